@@ -60,7 +60,9 @@ test('it prints one address, and a second server on that port says that it is ta
   const site = await command.serve({ ...settings, PUBLIC_URL: 'https://games.example.com' });
   expect(site.output()).toMatch(/^Board Game Group Tracker is at http:\/\/127\.0\.0\.1:\d+\n$/);
   const { port } = new URL(site.url);
-  expect(await complaint([], { ...settings, PORT: port })).toContain(`Port ${port} is already in use`);
+  expect(await complaint([], { ...(await settingsForTest()), PORT: port })).toContain(
+    `Port ${port} is already in use`,
+  );
 
   await site.stop();
   const DATABASE_URL = `postgres://ana:secret@127.0.0.1:${port}/games`;

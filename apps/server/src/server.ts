@@ -1,12 +1,14 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import type { RouteOptions } from 'fastify';
-import { sql } from 'kysely';
 import type { Config } from './config';
+import { lockFolder } from './database/folder-lock';
+import { createHealthCheck } from './database/health';
 import { openDatabase } from './database/open';
 import { features } from './features';
 import { loadCatalogue } from './features/catalogue/catalogue';
 import { StandingsCache } from './features/stats/standings-cache';
 import { createApp } from './http/app';
-import { drain, listen, localUrl } from './http/lifecycle';
+import { drain, DRAIN_MS, listen, localUrl } from './http/lifecycle';
 import { registerPlugins } from './http/plugins';
 import { createServe } from './http/router';
 import type { Router } from './http/router';
@@ -46,6 +48,7 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
   const { config, webRoot, now = Date.now, print = console.log } = options;
   const app = createApp(config);
   const catalogue = loadCatalogue(config.CATALOGUE_FILE);
+  const lock = config.DATABASE_URL ? null : lockFolder(config.DATA_DIR);
   const db = await openDatabase(config, (error) =>
     app.log.warn({ err: error }, 'A database connection failed'),
   );
@@ -79,18 +82,21 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
   };
   for (const feature of features) feature(router, services);
   serveSocket(app, { services, hub: router.hub, throttle, handlers });
+  const checkHealth = createHealthCheck(db);
   app.get('/api/health', async () => {
-    await sql`select 1`.execute(db);
+    await checkHealth();
     return { status: 'ok' };
   });
   app.get('/api/openapi.json', { schema: { hide: true } }, async () => app.swagger());
   await serveWebApp(app, webRoot);
 
   async function close(): Promise<void> {
+    const deadline = sleep(DRAIN_MS, undefined, { ref: false });
     await Promise.all([drain(app), jobs.stop()]);
-    await services.mailer.close();
+    await Promise.race([services.mailer.close(), deadline]);
     await services.bus.close();
     await db.destroy();
+    lock?.close();
   }
 
   await listen(app, config).catch(async (error: unknown) => {

@@ -1,4 +1,4 @@
-import { existsSync, renameSync, rmSync, writeFileSync } from 'node:fs';
+import { existsSync, renameSync, rmSync } from 'node:fs';
 import Sqlite from 'better-sqlite3';
 import { causeOf, SetupError } from '../config';
 import type { Config } from '../config';
@@ -15,7 +15,7 @@ export function backUp(config: Config, target: string): void {
   const partial = `${target}.partial`;
   const database = new Sqlite(source, { fileMustExist: true });
   try {
-    writeFileSync(partial, '', { mode: 0o600 });
+    rmSync(partial, { force: true });
     database.prepare('vacuum into ?').run(partial);
     renameSync(partial, target);
   } catch (error) {

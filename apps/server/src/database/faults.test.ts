@@ -1,10 +1,13 @@
+import { readFileSync } from 'node:fs';
 import { setTimeout as sleep } from 'node:timers/promises';
+import Sqlite from 'better-sqlite3';
 import { parse } from 'csv-parse/sync';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
 import { createGroup, visitor } from '../testing/client';
 import { settingsForTest, useCommand } from '../testing/processes';
 import { useServer } from '../testing/test-server';
+import { sqliteFile } from './open';
 
 const command = useCommand();
 const site = useServer();
@@ -50,7 +53,7 @@ test(
 );
 
 test.skipIf(process.env.TEST_DATABASE_URL)(
-  'a full database gives a 5xx, still reads, and recovers',
+  'a full database gives a 5xx, fails the health check, still reads, and recovers',
   async () => {
     const group = await site.createGroup({ guests: ['Ben'] });
     const path = `${group.path}/sessions`;
@@ -67,8 +70,31 @@ test.skipIf(process.env.TEST_DATABASE_URL)(
     expect([answer.status, answer.body.code]).toEqual([500, 'server_fault']);
     expect((await group.stats('Ana')).wins).toBe(stored);
 
+    const health = async () => (await site.visitor().call('GET', '/health')).status;
+    expect(await health()).toBe(500);
+
     await limitPages(1_000_000);
+    await expect.poll(health, { timeout: 20_000, interval: 500 }).toBe(200);
     await group.admin.post(path, body);
     expect((await group.stats('Ana')).wins).toBe(stored + 1);
+  },
+);
+
+test.skipIf(process.env.TEST_DATABASE_URL)(
+  'deleting an account does not wait for an outside reader, and its data goes once that has left',
+  async () => {
+    const ana = await site.signUp();
+    const { db, config } = site.server.services;
+    const reader = new Sqlite(sqliteFile(config));
+    reader.exec('begin; select * from users');
+    // Any wait of SQLite's own would be spent with the whole process stopped.
+    expect((await sql`pragma busy_timeout`.execute(db)).rows).toEqual([{ timeout: 0 }]);
+    await ana.delete('/account');
+    reader.close();
+
+    await site.server.runJobs();
+    for (const ending of ['', '-wal']) {
+      expect(readFileSync(sqliteFile(config) + ending).includes(ana.email)).toBe(false);
+    }
   },
 );

@@ -7,6 +7,7 @@ import * as notifications from './migrations/0003-notifications';
 import * as tournaments from './migrations/0004-tournaments';
 import * as chat from './migrations/0005-chat';
 import * as google from './migrations/0006-google';
+import * as health from './migrations/0007-health';
 import type { Database } from './tables';
 
 /** A released migration never changes. Add a new one. */
@@ -17,6 +18,7 @@ const migrations: Record<string, Migration> = {
   '0004-tournaments': tournaments,
   '0005-chat': chat,
   '0006-google': google,
+  '0007-health': health,
 };
 
 // Kysely gives this fault no code.

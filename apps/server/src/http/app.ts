@@ -16,6 +16,7 @@ export function createApp(config: Config): FastifyInstance {
   return fastify({
     logger: {
       level: 'warn',
+      stream: process.stdout,
       // Only these fields: a driver's error can carry its connection or a row, and a query string a token.
       serializers: {
         err: ({ name, code, message, stack = '' }) => ({ type: name, code, message, stack }),

@@ -1,23 +1,26 @@
 import { randomUUID } from 'node:crypto';
 import { sql } from 'kysely';
-import { expect, test } from 'vitest';
+import { expect, onTestFinished, test } from 'vitest';
+import { readConfig } from '../config';
+import { openDatabase } from '../database/open';
 import { BROKEN_BODIES, knownValues, sampleOf, spoiled } from '../testing/bad-input';
 import { createBusyGroup } from '../testing/busy-group';
-import { useCommand } from '../testing/processes';
+import { settingsForTest, useCommand } from '../testing/processes';
 import { connect } from '../testing/socket';
 import { useServer } from '../testing/test-server';
 
 const SEED = Number(process.env.BAD_INPUT_SEED ?? 1);
 const PER_PLACE = Number(process.env.BAD_INPUT_PER_PLACE ?? 5);
 
-// The server in this process only lists the routes and reads the database. The one under test has a memory cap.
+// The server in this process only lists the routes. The one under test has a memory cap.
 const observer = useServer();
 const command = useCommand();
 
 async function startCapped() {
-  const { db, config } = observer.server.services;
-  const { DATA_DIR, DATABASE_URL } = config;
-  const site = await command.serve({ PORT: '0', DATA_DIR, DATABASE_URL }, ['--max-old-space-size=160']);
+  const settings = await settingsForTest();
+  const site = await command.serve(settings, ['--max-old-space-size=160']);
+  const db = await openDatabase(readConfig(settings), () => {});
+  onTestFinished(() => db.destroy());
   const tables = await db.introspection.getTables();
   const rowsOf = async ({ name }) => (await sql`select * from ${sql.table(name)}`.execute(db)).rows;
   return {

@@ -4,7 +4,7 @@ import { causeOf, SetupError } from '../config';
 import type { Config } from '../config';
 
 /** Under the 10 seconds after which container runtimes kill a process. */
-const DRAIN_MS = 8000;
+export const DRAIN_MS = 8000;
 const IDLE_SWEEP_MS = 50;
 
 export async function listen(app: FastifyInstance, { HOST, PORT }: Config): Promise<void> {

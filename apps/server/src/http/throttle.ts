@@ -8,6 +8,7 @@ type GuessCheck = <Result>(request: FastifyRequest, attempt: () => Promise<Resul
 export interface Throttle {
   user: Check;
   visitor: Check;
+  upload: Check;
   /** For a request whose body has `email`. */
   mail: Check;
   /** For a request whose body has `email`. */
@@ -63,6 +64,7 @@ export function createThrottle(app: FastifyInstance, perMinute: number): Throttl
   return {
     user: counting(limit(perMinute, 1, byUser)),
     visitor: counting(limit(forAddress * 3, 1)),
+    upload: counting(limit(Math.max(20, Math.ceil(perMinute / 30)), 1, byUser)),
     mail: counting(limit(forAddress, 60), limit(6, 60, byEmail)),
     passwordGuess: countingFailures(
       limit(10, 15, (request) => `${request.ip} ${byEmail(request)}`),

@@ -27,6 +27,7 @@ export function useCommand() {
   const script = () => join(folder, 'server.js');
 
   return {
+    script,
     /** A `site` that is killed when the test ends. */
     async serve(settings, nodeOptions = []) {
       const server = await spawnServer(

@@ -14,7 +14,8 @@ export const accountProblems = {
   wrong_password: [401, 'Wrong email or password'],
   email_unverified: [403, 'Verify your email first, with the link that we sent'],
   link_invalid: [400, 'This link has expired or was already used'],
-  avatar_unreadable: [400, 'Choose a JPEG, PNG, WebP or GIF picture of up to 100 megapixels'],
+  avatar_unreadable: [400, 'Choose a JPEG, PNG, WebP or GIF picture'],
+  avatar_too_many_pixels: [413, 'This picture has too many pixels, or is too narrow. Crop it, or choose a smaller copy'],
   avatar_too_large: [413, 'Choose a picture of up to 15 MB'],
 } as const satisfies ProblemTable;
 

@@ -17,7 +17,7 @@ export const coreProblems = {
   wrong_password: 'Email ou palavra-passe errados',
   email_unverified: 'Confirma primeiro o teu email, com a ligação que enviámos',
   link_invalid: 'Esta ligação expirou ou já foi usada',
-  avatar_unreadable: 'Escolhe uma imagem JPEG, PNG, WebP ou GIF até 100 megapíxeis',
+  avatar_unreadable: 'Escolhe uma imagem JPEG, PNG, WebP ou GIF',
   avatar_too_large: 'Escolhe uma imagem até 15 MB',
   group_name_length: 'O nome do grupo tem de 1 a 40 caracteres',
   group_name_mismatch: 'Escreve o nome do grupo para confirmar',
@@ -62,4 +62,5 @@ export const coreProblems = {
   session_follows_match:
     'O jogo, os jogadores e o vencedor desta partida seguem o encontro do torneio. Corrige-o lá',
   same_player: 'Escolhe dois jogadores diferentes',
+  avatar_too_many_pixels: 'Esta imagem tem demasiados píxeis, ou é demasiado estreita. Recorta-a, ou escolhe uma cópia mais pequena',
 };

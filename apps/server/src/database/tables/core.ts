@@ -2,6 +2,8 @@ import type { Role } from '@tracker/rules';
 import type { Flag } from './flag';
 
 export interface CoreTables {
+  /** Empty outside the check's own transaction. */
+  health_checks: { filler: string };
   users: {
     id: string;
     email: string;

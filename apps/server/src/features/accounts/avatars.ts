@@ -1,33 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import type { MultipartFile } from '@fastify/multipart';
-import type { FastifyRequest } from 'fastify';
 import type { Database } from '../../database/tables';
-import { Refusal, refuse } from '../../refusal';
-
-const AVATAR_PIXELS = 256;
-const MAX_INPUT_PIXELS = 100_000_000;
-const PICTURE_LOADERS = ['Jpeg', 'Png', 'Webp', 'Nsgif'].map((format) => `VipsForeignLoad${format}Buffer`);
-
-/** Re-encodes the uploaded picture, which drops its location and all other metadata. */
-export async function receiveAvatar(request: FastifyRequest): Promise<Buffer> {
-  // Loaded on first use, to keep it out of start-up time and idle memory.
-  const { default: sharp } = await import('sharp');
-  sharp.cache(false);
-  sharp.block({ operation: ['VipsForeignLoad'] });
-  sharp.unblock({ operation: PICTURE_LOADERS });
-  let part: MultipartFile | undefined;
-  try {
-    part = await request.file();
-    const upload = await part?.toBuffer();
-    if (part?.file.truncated) throw new RangeError('The upload was cut off at the limit');
-    return await sharp(upload, { limitInputPixels: MAX_INPUT_PIXELS, autoOrient: true })
-      .resize(AVATAR_PIXELS, AVATAR_PIXELS)
-      .webp()
-      .toBuffer();
-  } catch {
-    throw new Refusal(part?.file.truncated ? 'avatar_too_large' : 'avatar_unreadable');
-  }
-}
+import { refuse } from '../../refusal';
 
 /** Each picture gets a new id, so that its address can be cached for good. */
 export async function storeAvatar(db: Database, userId: string, image: Buffer | null): Promise<void> {

@@ -1,7 +1,9 @@
 import { accountsApi } from '@tracker/rules';
+import { dropDeletedData } from '../../database/open';
+import { receivePicture } from '../../http/pictures';
 import type { Feature } from '../../http/router';
 import { announceRevocation } from '../../realtime/announce';
-import { readAvatar, receiveAvatar, storeAvatar } from './avatars';
+import { readAvatar, storeAvatar } from './avatars';
 import {
   checkPassword,
   confirmReset,
@@ -65,7 +67,8 @@ export const accountRoutes: Feature = ({ serve, every, throttle }, services) => 
   });
 
   serve(accountsApi.setAvatar, async ({ caller, request }) => {
-    await storeAvatar(db, caller.userId, await receiveAvatar(request));
+    await throttle.upload(request);
+    await storeAvatar(db, caller.userId, await receivePicture(request));
     return announceProfile(services, caller.userId);
   });
 
@@ -86,4 +89,6 @@ export const accountRoutes: Feature = ({ serve, every, throttle }, services) => 
   });
 
   every(60 * 60 * 1000, () => deleteExpiredTokens(db, now()));
+  // For an account that was deleted while another program was reading the database.
+  every(60 * 1000, () => dropDeletedData(db, services.config));
 };
