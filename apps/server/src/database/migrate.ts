@@ -8,6 +8,9 @@ import * as tournaments from './migrations/0004-tournaments';
 import * as chat from './migrations/0005-chat';
 import * as google from './migrations/0006-google';
 import * as health from './migrations/0007-health';
+import * as signUps from './migrations/0008-sign-ups';
+import * as matchChanges from './migrations/0009-match-changes';
+import * as chatReads from './migrations/0010-chat-reads';
 import type { Database } from './tables';
 
 /** A released migration never changes. Add a new one. */
@@ -19,6 +22,9 @@ const migrations: Record<string, Migration> = {
   '0005-chat': chat,
   '0006-google': google,
   '0007-health': health,
+  '0008-sign-ups': signUps,
+  '0009-match-changes': matchChanges,
+  '0010-chat-reads': chatReads,
 };
 
 // Kysely gives this fault no code.

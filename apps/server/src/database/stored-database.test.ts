@@ -1,7 +1,9 @@
+import { randomUUID } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import Sqlite from 'better-sqlite3';
 import { expect, onTestFinished, test } from 'vitest';
 import { readConfig } from '../config';
+import { hashToken } from '../http/caller';
 import { startServer } from '../server';
 import { visitor } from '../testing/client';
 import { settingsForTest } from '../testing/processes';
@@ -9,12 +11,31 @@ import { sqliteFile } from './open';
 
 const STORED_AT = Date.parse('2027-01-06T09:00:00Z');
 
-test('a database of release 1 opens with everything in it, and takes new writes', async () => {
+async function serveRelease1(moreRows = '') {
   const config = readConfig({ ...(await settingsForTest()), DATABASE_URL: undefined });
   const dump = readFileSync(new URL('./testing/release-1.sql', import.meta.url), 'utf8');
-  new Sqlite(sqliteFile(config)).exec(dump).close();
+  new Sqlite(sqliteFile(config)).exec(dump + moreRows).close();
   const server = await startServer({ config, now: () => STORED_AT });
   onTestFinished(server.close);
+  return server;
+}
+
+test("release 1's links still verify, and ask for a password where sign-ups competed", async () => {
+  const signUp = (name, linkPassword) => `
+    insert into users (id, email, password_hash, created_at)
+    select '${randomUUID()}', '${name}@example.com', password_hash, ${STORED_AT} from users where display_name = 'Ana';
+    insert into tokens
+    select '${hashToken(name)}', id, 'verify', ${linkPassword}, ${STORED_AT + 24 * 3600_000} from users where email = '${name}@example.com';`;
+  const guest = visitor(
+    await serveRelease1(signUp('lone', 'password_hash') + signUp('contested', "'another'")),
+  );
+  await guest.post('/auth/verify', { token: 'lone' });
+  await guest.post('/auth/login', { email: 'lone@example.com', password: 'a stored password' });
+  expect(await guest.refusal('POST', '/auth/verify', { token: 'contested' })).toBe('400 password_needed');
+});
+
+test('a database of release 1 opens with everything in it, and takes new writes', async () => {
+  const server = await serveRelease1();
 
   const credentials = { email: 'ana@example.com', password: 'a stored password' };
   const { token, account } = await visitor(server).post('/auth/login', credentials);

@@ -2,14 +2,13 @@ import fastify from 'fastify';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
 import type { Config } from '../config';
 import { toRefusal } from './errors';
-import { TooFast } from './throttle';
 
 const MAX_BODY_BYTES = 64 * 1024;
 
 function answerError(error: unknown, request: FastifyRequest, reply: FastifyReply): void {
-  const refusal = toRefusal(error, request.log);
-  if (refusal instanceof TooFast) reply.header('retry-after', refusal.retryAfterSeconds);
-  reply.status(refusal.status).type('application/json').send(refusal.body);
+  const { status, body } = toRefusal(error, request.log);
+  if (body.retryAfterSeconds !== undefined) reply.header('retry-after', body.retryAfterSeconds);
+  reply.status(status).type('application/json').send(body);
 }
 
 export function createApp(config: Config): FastifyInstance {

@@ -4,11 +4,11 @@ import { hasZodFastifySchemaValidationErrors } from 'fastify-type-provider-zod';
 import { ZodError } from 'zod';
 import { Refusal } from '../refusal';
 
+/** These fit any field, so their messages need its name. */
+const GENERAL_PROBLEMS = ['time_unreadable', 'text_unreadable', 'text_invisible'];
+
 function badField(path: string, message: string): Refusal {
-  if (isProblemCode(message) && message !== 'time_unreadable' && message !== 'text_unreadable') {
-    return new Refusal(message);
-  }
-  // These messages fit any field, so they need its name.
+  if (isProblemCode(message) && !GENERAL_PROBLEMS.includes(message)) return new Refusal(message);
   const cause = isProblemCode(message) ? PROBLEMS[message][1] : message;
   return new Refusal(isProblemCode(message) ? message : 'invalid_input', {
     message: `${path || 'body'}: ${cause}`,

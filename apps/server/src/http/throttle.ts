@@ -9,17 +9,15 @@ export interface Throttle {
   user: Check;
   visitor: Check;
   upload: Check;
-  /** For a request whose body has `email`. */
   mail: Check;
-  /** For a request whose body has `email`. */
-  passwordGuess: GuessCheck;
+  /** `target` names the password that is guessed at, so that a new one starts with no count. */
+  passwordGuess: (target: string) => GuessCheck;
   codeGuess: GuessCheck;
 }
 
-export class TooFast extends Refusal {
-  constructor(readonly retryAfterSeconds: number) {
-    super('too_fast');
-  }
+function tooFast(retryAfterSeconds: number): Refusal {
+  const message = `Too many tries. Try again in ${Math.max(1, Math.ceil(retryAfterSeconds / 60))} min`;
+  return new Refusal('too_fast', { message, retryAfterSeconds });
 }
 
 type Limiter = ReturnType<FastifyInstance['createRateLimit']>;
@@ -28,13 +26,14 @@ const MINUTE = 60_000;
 const REMEMBERED_KEYS = 50_000;
 
 const byUser = (request: FastifyRequest): string => request.caller?.userId ?? request.ip;
-const byEmail = (request: FastifyRequest): string => (request.body as { email: string }).email;
+const guessTargets = new WeakMap<FastifyRequest, string>();
+const byTarget = (request: FastifyRequest): string => guessTargets.get(request) ?? '';
 
 function counting(...limiters: Limiter[]): Check {
   return async (request) => {
     for (const limiter of limiters) {
       const limit = await limiter(request);
-      if (!limit.isAllowed && limit.isExceeded) throw new TooFast(limit.ttlInSeconds);
+      if (!limit.isAllowed && limit.isExceeded) throw tooFast(limit.ttlInSeconds);
     }
   };
 }
@@ -61,16 +60,20 @@ export function createThrottle(app: FastifyInstance, perMinute: number): Throttl
   };
   // One address can be a whole club on one Wi-Fi network, so its limits are wide and rise with the setting.
   const forAddress = Math.max(200, Math.ceil(perMinute / 3));
+  const passwordGuess = countingFailures(
+    limit(10, 15, (request) => `${request.ip} ${byTarget(request)}`),
+    limit(forAddress, 15),
+    limit(100, 60, byTarget),
+  );
   return {
     user: counting(limit(perMinute, 1, byUser)),
     visitor: counting(limit(forAddress * 3, 1)),
     upload: counting(limit(Math.max(20, Math.ceil(perMinute / 30)), 1, byUser)),
-    mail: counting(limit(forAddress, 60), limit(6, 60, byEmail)),
-    passwordGuess: countingFailures(
-      limit(10, 15, (request) => `${request.ip} ${byEmail(request)}`),
-      limit(forAddress, 15),
-      limit(100, 60, byEmail),
-    ),
+    mail: counting(limit(forAddress, 60)),
+    passwordGuess: (target) => (request, attempt) => {
+      guessTargets.set(request, target);
+      return passwordGuess(request, attempt);
+    },
     codeGuess: countingFailures(limit(15, 15, byUser), limit(forAddress, 15)),
   };
 }

@@ -10,12 +10,16 @@ export const accountProblems = {
   email_invalid: [400, 'Enter an email address such as name@example.com'],
   password_length: [400, 'A password has 8 to 128 characters'],
   password_missing: [400, 'Enter your password'],
+  password_needed: [400, 'This address was signed up with more than one password. Choose the one to keep'],
   display_name_length: [400, 'A name has 2 to 30 characters'],
   wrong_password: [401, 'Wrong email or password'],
   email_unverified: [403, 'Verify your email first, with the link that we sent'],
   link_invalid: [400, 'This link has expired or was already used'],
   avatar_unreadable: [400, 'Choose a JPEG, PNG, WebP or GIF picture'],
-  avatar_too_many_pixels: [413, 'This picture has too many pixels, or is too narrow. Crop it, or choose a smaller copy'],
+  avatar_too_many_pixels: [
+    413,
+    'This picture has too many pixels, or is too narrow. Crop it, or choose a smaller copy',
+  ],
   avatar_too_large: [413, 'Choose a picture of up to 15 MB'],
 } as const satisfies ProblemTable;
 
@@ -76,9 +80,9 @@ export const accountsApi = {
   verifyEmail: endpoint({
     method: 'POST',
     path: '/auth/verify',
-    summary: 'Verify an address with the mailed token',
+    summary: 'Verify an address with the mailed token. Where sign-ups compete, `password` is needed.',
     access: 'public',
-    body: z.object({ token: mailedToken }),
+    body: z.object({ token: mailedToken, password: newPassword.optional() }),
     response: z.object({ email: z.string() }),
   }),
   signIn: endpoint({
@@ -106,10 +110,10 @@ export const accountsApi = {
   confirmReset: endpoint({
     method: 'POST',
     path: '/auth/reset/confirm',
-    summary: 'Set a new password with the mailed token, and sign out every device',
+    summary: 'Set a new password with the mailed token, sign out every device, and sign this one in',
     access: 'public',
     body: z.object({ token: mailedToken, password: newPassword }),
-    response: z.object({ email: z.string() }),
+    response: signedIn.extend({ email: z.string() }),
   }),
   signOut: endpoint({
     method: 'POST',

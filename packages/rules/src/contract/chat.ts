@@ -1,9 +1,10 @@
 import { z } from 'zod';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { cursor, id, instant, pageOf, text } from './fields';
+import { cursor, id, instant, listOf, nothing, pageOf, text } from './fields';
 
 export const CHAT_MAX_LENGTH = 2000;
+export const MAX_COUNTED_UNREAD = 100;
 /** From a client, with `chatSend`. Its `ack` carries the stored `ChatMessage`. */
 export const CHAT_SEND = 'chat.send';
 /** To each member, the sender too, with a `ChatMessage`. */
@@ -46,5 +47,20 @@ export const chatApi = {
       .object({ cursor: cursor.optional(), after: cursor.optional() })
       .refine((query) => !(query.cursor && query.after), 'Pass cursor or after, not both'),
     response: pageOf(chatMessage),
+  }),
+  listUnreadChats: endpoint({
+    method: 'GET',
+    path: '/messages/unread',
+    summary: "The caller's groups with unread messages from others, counted up to 100",
+    response: listOf(z.object({ groupId: id, count: z.int() })),
+    events: ['unread.changed'],
+  }),
+  markChatRead: endpoint({
+    method: 'POST',
+    path: '/messages/read',
+    summary: "Mark a group's messages as read, up to a `seq`",
+    body: z.object({ groupId: id, seq: z.int().min(0) }),
+    response: nothing,
+    events: ['unread.changed'],
   }),
 };

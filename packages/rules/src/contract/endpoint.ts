@@ -7,6 +7,7 @@ export const CHANGE_EVENTS = [
   'schedule.changed',
   'tournament.changed',
   'inbox.changed',
+  'unread.changed',
 ] as const;
 export type ChangeEvent = (typeof CHANGE_EVENTS)[number];
 

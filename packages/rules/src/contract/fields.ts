@@ -4,6 +4,7 @@ import type { ProblemTable } from './endpoint';
 export const commonProblems = {
   invalid_input: [400, 'The request is not valid'],
   text_unreadable: [400, 'The text holds a character that cannot be stored'],
+  text_invisible: [400, 'Type at least one character that can be seen'],
   time_unreadable: [400, 'Give a date and time with its offset, such as 2026-03-14T19:00:00Z'],
   code_not_found: [404, 'Code not found'],
   not_signed_in: [401, 'Sign in to continue'],
@@ -17,10 +18,11 @@ export const commonProblems = {
 
 export const id = z.guid().toLowerCase();
 
-// From the year 1000 to 8999, so that every offset still gives a four-digit year in UTC.
+// The years 1000 to 8999 at any offset. Judged as instants, so that what is taken in can be given back in UTC.
+const [EARLIEST, LATEST] = [Date.UTC(999, 11, 31), Date.UTC(9000, 0, 2)];
 export const instant = z.iso
   .datetime({ offset: true, error: 'time_unreadable', abort: true })
-  .refine((time) => /^[1-8]/.test(time), 'time_unreadable');
+  .refine((time) => Date.parse(time) > EARLIEST && Date.parse(time) < LATEST, 'time_unreadable');
 
 export function toInstant(epochMs: number): string {
   return new Date(epochMs).toISOString();
@@ -36,6 +38,9 @@ export function hasLength(value: string, min: number, max: number): boolean {
 // PostgreSQL refuses NUL, and half a surrogate pair has no UTF-8 form.
 const UNSTORABLE = /[\0\ud800-\udfff]/u;
 
+// U+2800 is the blank Braille cell.
+const VISIBLE = /[^\s\p{Cc}\p{Cf}\p{M}\p{Default_Ignorable_Code_Point}\u2800]/u;
+
 /** Trimmed text, which may have several lines. `problem` is the code for a wrong length. */
 export function text(min: number, max: number, problem: string): z.ZodString {
   return z
@@ -43,6 +48,7 @@ export function text(min: number, max: number, problem: string): z.ZodString {
     .trim()
     .refine((value) => hasLength(value, min, max), problem)
     .refine((value) => !UNSTORABLE.test(value), 'text_unreadable')
+    .refine((value) => min === 0 || VISIBLE.test(value), 'text_invisible')
     .meta({ minLength: min, maxLength: max });
 }
 
@@ -91,5 +97,7 @@ export const errorBody = z.object({
   message: z.string(),
   /** With a duplicate: the id of what is already there. */
   existingId: id.optional(),
+  /** With `too_fast`. */
+  retryAfterSeconds: z.int().optional(),
 });
 export type ErrorBody = z.output<typeof errorBody>;

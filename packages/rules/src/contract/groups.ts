@@ -49,8 +49,8 @@ export const groupsApi = {
   createGroup: endpoint({
     method: 'POST',
     path: '/groups',
-    summary: 'Create a group, with the caller as its admin',
-    body: groupName,
+    summary: 'Create a group, with the caller as its admin. Sending its id again renames it.',
+    body: groupName.extend({ id: id.optional() }),
     response: group,
     events: ['group.changed'],
   }),
@@ -92,7 +92,8 @@ export const groupsApi = {
   removeMember: endpoint({
     method: 'DELETE',
     path: '/groups/:groupId/members/:userId',
-    summary: 'Remove a member. Their player becomes a guest, and the invite code changes.',
+    summary:
+      'Remove a member. Their player becomes a guest, and the codes of the group and its drafts change.',
     access: 'admin',
     response: nothing,
     events: ['group.changed'],

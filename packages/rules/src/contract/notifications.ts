@@ -33,6 +33,8 @@ export const inboxItem = z.object({
   subjectId: id,
   title: z.string(),
   startsAt: instant.nullable(),
+  /** With `match_ready`. */
+  opponentName: z.string().nullable().default(null),
   createdAt: instant,
   isRead: z.boolean(),
 });
@@ -47,7 +49,7 @@ export const notificationsApi = {
     path: '/notifications',
     summary: "The caller's latest 100 notifications, newest first, and how many of them are unread",
     response: listOf(inboxItem).extend({ unreadCount: z.int() }),
-    events: ['inbox.changed'],
+    events: ['inbox.changed', 'tournament.changed'],
   }),
   markNotificationsRead: endpoint({
     method: 'POST',

@@ -103,7 +103,7 @@ export const eventsApi = {
   createEvent: endpoint({
     method: 'POST',
     path: '/groups/:groupId/events',
-    summary: 'Make an event without a poll. Sending an id again changes nothing.',
+    summary: 'Make an event without a poll. Sending its id again revises it.',
     body: newEvent,
     response: eventDetail,
     events,

@@ -86,7 +86,7 @@ export const pollsApi = {
   createPoll: endpoint({
     method: 'POST',
     path: '/groups/:groupId/polls',
-    summary: 'Start a poll. Sending an id again changes nothing.',
+    summary: 'Start a poll. Sending its id again revises it, and keeps the votes on unchanged dates.',
     body: newPoll,
     response: poll,
     events,

@@ -26,6 +26,8 @@ export const sessionProblems = {
   not_your_session: [403, 'Only the person who logged this session, or an admin, can change it'],
   session_not_found: [404, 'This session does not exist, or was deleted'],
   stale_edit: [409, 'Someone else changed this session while you were editing'],
+  match_cleared: [409, "This session's tournament match has no played result now, so it cannot be restored"],
+  match_has_session: [409, "This session's tournament match has another session now"],
   session_follows_match: [
     409,
     "This session's game, players and winner follow its tournament match. Correct it there",
@@ -88,6 +90,9 @@ const sessionSummary = z.object({
   results: z.array(resultSummary),
 });
 export type SessionSummary = z.output<typeof sessionSummary>;
+
+const deletedSession = sessionSummary.extend({ deletedAt: instant });
+export type DeletedSession = z.output<typeof deletedSession>;
 
 const resultDetail = resultSummary.extend({
   ratingBefore: z.number(),
@@ -166,7 +171,7 @@ export const sessionsApi = {
     summary: 'Replace a session, naming the version that the edit started from',
     body: sessionFields.safeExtend({ version: z.int() }),
     response: savedSession,
-    events: ['leaderboard.changed'],
+    events: ['leaderboard.changed', 'tournament.changed'],
   }),
   deleteSession: endpoint({
     method: 'DELETE',
@@ -178,8 +183,16 @@ export const sessionsApi = {
   restoreSession: endpoint({
     method: 'POST',
     path: '/groups/:groupId/sessions/:sessionId/restore',
-    summary: 'Undo a delete',
+    summary: "Undo a delete. A match's session is linked again, and follows the match.",
     response: nothing,
+    events: ['leaderboard.changed', 'tournament.changed'],
+  }),
+  listDeletedSessions: endpoint({
+    method: 'GET',
+    path: '/groups/:groupId/deleted-sessions',
+    summary: 'The deleted sessions that the caller may restore, the latest deleted first, 50 at a time',
+    query: z.object({ cursor: cursor.optional() }),
+    response: pageOf(deletedSession),
     events: ['leaderboard.changed'],
   }),
   listRatingsBefore: endpoint({

@@ -24,7 +24,10 @@ export const tournamentProblems = {
   tournament_finished: [409, 'A finished tournament cannot be deleted'],
   too_few_entries: [409, 'A tournament needs at least 4 players to start'],
   too_many_rounds: [409, 'A Swiss needs more players than rounds. Add players or lower the rounds'],
+  tournament_not_running: [409, 'This tournament is not running'],
   match_is_bye: [409, 'A bye has no result'],
+  match_forfeited: [409, 'A player has left the tournament, so this match is forfeited'],
+  stale_result: [409, 'Someone else changed this result while you had it open'],
   result_settled: [409, 'A later match depends on this result. The organiser must clear that one first'],
 } as const satisfies ProblemTable;
 
@@ -42,6 +45,7 @@ const formatFields = z.object({
 export type FormatFields = z.output<typeof formatFields>;
 
 const newTournament = formatFields.extend({
+  id: id.optional(),
   name: line(1, 60, 'tournament_name_length'),
   gameId: z.guid('game_required').toLowerCase(),
   playerIds: z.array(id).max(MAX_ENTRIES, 'field_too_large').default([]),
@@ -56,6 +60,8 @@ const resultFields = z
     isDraw: z.boolean().default(false),
     /** Logs the match as a session too, or changes the scores of the one that it has. */
     session: scores.optional(),
+    /** The match's version as the caller saw it. If it has changed since, a different result is refused. */
+    version: z.int().optional(),
   })
   .refine(({ winnerId, isDraw }) => isDraw === (winnerId === null), {
     error: 'result_unclear',
@@ -85,6 +91,9 @@ const entry = playerTag.extend({
   wins: z.int(),
   draws: z.int(),
   losses: z.int(),
+  /** Points against the players on the same points and Buchholz, where those split the tie. */
+  pointsAmongTied: z.number().nullable().default(null),
+  hasLeft: z.boolean().default(false),
   isChampion: z.boolean(),
 });
 export type TournamentEntry = z.output<typeof entry>;
@@ -97,7 +106,10 @@ const match = z.object({
   playerBId: id.nullable(),
   winnerId: id.nullable(),
   isDraw: z.boolean(),
+  isForfeit: z.boolean().default(false),
   status: z.enum(['pending', 'done']),
+  version: z.int().default(0),
+  lastChange: z.object({ name: z.string(), at: instant }).nullable().default(null),
   session: scores.extend({ id }).nullable(),
   /** A later match that depends on the result has been played. */
   isSettled: z.boolean(),
@@ -107,6 +119,7 @@ export type TournamentMatch = z.output<typeof match>;
 const tournamentDetail = tournamentSummary.extend({
   inviteCode: z.string(),
   inviteUrl: z.string(),
+  lowestWins: z.boolean().default(false),
   /** In a draft, only a Swiss's chosen number. */
   rounds: z.int().nullable(),
   organiserId: id.nullable(),
@@ -145,7 +158,8 @@ export const tournamentsApi = {
   createTournament: endpoint({
     method: 'POST',
     path: '/groups/:groupId/tournaments',
-    summary: 'Create a draft tournament, with the caller as its organiser',
+    summary:
+      'Create a draft tournament, with the caller as its organiser. Sending its id again revises the draft.',
     body: newTournament,
     response: created.extend({ inviteCode: z.string() }),
     events,
@@ -192,7 +206,14 @@ export const tournamentsApi = {
     path: '/tournaments/:tournamentId/entries/:playerId',
     summary: 'Take a player out of a draft: oneself, or anyone as the organiser',
     response: nothing,
-    events,
+    events: resultEvents,
+  }),
+  withdrawEntry: endpoint({
+    method: 'POST',
+    path: '/tournaments/:tournamentId/entries/:playerId/withdraw',
+    summary: 'Take a player out of a running tournament, forfeiting their unplayed matches',
+    response: z.object({ unlocked: z.array(unlockedAchievement) }),
+    events: resultEvents,
   }),
   startTournament: endpoint({
     method: 'POST',
@@ -212,7 +233,8 @@ export const tournamentsApi = {
   clearResult: endpoint({
     method: 'DELETE',
     path: '/tournaments/:tournamentId/matches/:matchId/result',
-    summary: 'Clear a result, and delete its session',
+    summary: 'Clear a result, and delete its session. With `version`, only if the match still has it.',
+    query: z.object({ version: z.coerce.number<number>().int().optional() }),
     response: nothing,
     events: resultEvents,
   }),

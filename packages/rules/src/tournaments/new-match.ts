@@ -5,5 +5,5 @@ export function newMatch(round: number, slot: number, sides: readonly (string | 
   const [playerAId, playerBId = null] = sides.filter((side) => side !== undefined);
   if (playerAId === undefined) throw new RangeError('A match needs a player');
   const winnerId = playerBId === null ? playerAId : null;
-  return { round, slot, playerAId, playerBId, winnerId, isDraw: false };
+  return { round, slot, playerAId, playerBId, winnerId, isDraw: false, isForfeit: false };
 }

@@ -2,7 +2,7 @@ import { eliminationMatches } from './elimination';
 import { roundRobinMatches } from './round-robin';
 import { swissMatches } from './swiss';
 import { tableOf } from './table';
-import { hasResult, isPending, playersIn } from './types';
+import { isPending, playersIn, wasPlayed } from './types';
 import type { Lineup, Match, TournamentFormat } from './types';
 
 export type MatchResult = Pick<Match, 'winnerId' | 'isDraw'>;
@@ -15,6 +15,11 @@ export function usualRounds(format: TournamentFormat, players: number): number {
   return Math.ceil(Math.log2(players));
 }
 
+/** Within this many rounds a Swiss can always avoid a rematch. */
+export function roundsWithoutRematch(players: number): number {
+  return Math.ceil(players / 2);
+}
+
 /** The highest rating first. Ratings that are equal at six decimals keep their order of entry. */
 export function seedByRating(entered: readonly string[], ratingOf: (playerId: string) => number): string[] {
   const strength = (playerId: string): number => Math.round(ratingOf(playerId) * 1e6);
@@ -23,10 +28,31 @@ export function seedByRating(entered: readonly string[], ratingOf: (playerId: st
   );
 }
 
-function withMatchesDue(lineup: Lineup, matches: Match[]): Match[] {
+function withPairings(lineup: Lineup, matches: Match[]): Match[] {
   if (lineup.format === 'swiss') return swissMatches(lineup, matches);
   if (lineup.format === 'single_elim') return eliminationMatches(lineup, matches);
   return matches.length > 0 ? matches : roundRobinMatches(lineup);
+}
+
+/** Of two players who have both left, the first to leave loses. */
+function forfeitOf({ withdrawn }: Lineup, match: Match): Match | undefined {
+  const leaver = withdrawn.find((playerId) => playersIn(match).includes(playerId));
+  if (!leaver || !isPending(match)) return undefined;
+  return {
+    ...match,
+    isForfeit: true,
+    winnerId: leaver === match.playerAId ? match.playerBId : match.playerAId,
+  };
+}
+
+/** Adds every pairing that is due, and forfeits the unplayed matches of those who have left. */
+export function withMatchesDue(lineup: Lineup, matches: Match[]): Match[] {
+  const paired = withPairings(lineup, matches);
+  if (!paired.some((match) => forfeitOf(lineup, match))) return paired;
+  return withMatchesDue(
+    lineup,
+    paired.map((match) => forfeitOf(lineup, match) ?? match),
+  );
 }
 
 export function openingMatches(lineup: Lineup): Match[] {
@@ -40,7 +66,7 @@ function dependsOn(format: TournamentFormat, later: Match, earlier: Match): bool
 
 /** A result is settled once a match whose pairing came from it has been played. */
 export function isSettled(format: TournamentFormat, matches: readonly Match[], match: Match): boolean {
-  return matches.some((later) => dependsOn(format, later, match) && hasResult(later));
+  return matches.some((later) => dependsOn(format, later, match) && wasPlayed(later));
 }
 
 /** All the matches after entering, correcting or clearing the result of one that is not settled. */
@@ -64,8 +90,14 @@ export function readyMatches<Known extends Match>(matches: readonly Known[]): Kn
   return pending.filter((match) => playersIn(match).every((id) => isFreeIn(match.round, id)));
 }
 
-/** Nobody until the finish. Players still tied share the title. */
+export function isFinished(matches: readonly Match[]): boolean {
+  return matches.length > 0 && !matches.some(isPending);
+}
+
+/** Nobody until the finish, and never someone who left or was knocked out. Players still tied share the title. */
 export function championsOf(lineup: Lineup, matches: readonly Match[]): string[] {
-  if (matches.length === 0 || matches.some(isPending)) return [];
-  return tableOf(lineup, matches).flatMap((row) => (row.place === 1 ? row.playerId : []));
+  if (!isFinished(matches)) return [];
+  return tableOf(lineup, matches)
+    .filter((row) => row.place === 1 && !row.hasLeft && (lineup.format !== 'single_elim' || row.losses === 0))
+    .map((row) => row.playerId);
 }

@@ -51,10 +51,11 @@ function pairEvenField(ranked: TableRow[], haveMet: HaveMet): RoundPlan {
   return plan;
 }
 
-/** The bye goes to the lowest player who has had none and whose bye forces no rematch, or the fewest. */
+/** The bye goes to the lowest player who has had the fewest and whose bye forces no rematch, or the fewest. */
 function pairOddField(ranked: TableRow[], haveMet: HaveMet): string[][] {
   let best: RoundPlan = { pairs: [], rematches: Infinity };
-  for (const resting of ranked.filter((row) => row.byes === 0).reverse()) {
+  const fewestByes = Math.min(...ranked.map((row) => row.byes));
+  for (const resting of ranked.filter((row) => row.byes === fewestByes).reverse()) {
     const playing = ranked.filter((row) => row !== resting);
     const { pairs, rematches } = pairEvenField(playing, haveMet);
     if (rematches < best.rematches) best = { pairs: [...pairs, [resting.playerId]], rematches };
@@ -67,7 +68,8 @@ function pairOddField(ranked: TableRow[], haveMet: HaveMet): string[][] {
 export function swissMatches(lineup: Lineup, played: readonly Match[]): Match[] {
   const round = Math.max(0, ...played.map((match) => match.round)) + 1;
   if (round > lineup.rounds || played.some(isPending)) return [...played];
-  const ranked = tableOf(lineup, played);
+  const ranked = tableOf(lineup, played).filter((row) => !row.hasLeft);
+  if (ranked.length < 2) return [...played];
   const haveMet: HaveMet = (one, other) => one.opponents.includes(other.playerId);
   const pairs =
     ranked.length % 2 === 0 ? pairEvenField(ranked, haveMet).pairs : pairOddField(ranked, haveMet);

@@ -13,6 +13,7 @@ import {
   tableOf,
   TOURNAMENT_FORMATS,
   usualRounds,
+  withMatchesDue,
   withResult,
 } from '.';
 
@@ -22,6 +23,7 @@ const lineupOf = (format, size, rounds = usualRounds(format, size)) => ({
   format,
   rounds,
   seeds: Array.from({ length: size }, (_, index) => String(index + 1)),
+  withdrawn: [],
 });
 const pairOf = (match) => playersIn(match).sort().join('-');
 const inRound = (matches, round) => matches.filter((match) => match.round === round);
@@ -239,4 +241,43 @@ it('seeds by rating, then by order of entry', () => {
 it('calls a Round Robin match ready once both players have finished their earlier ones', () => {
   const matches = openingMatches(lineupOf('round_robin', 6));
   expect(readyMatches(matches)).toEqual(inRound(matches, 1));
+});
+
+it.each(TOURNAMENT_FORMATS)('a %s ends with a champion who stayed, whoever leaves and when', (format) => {
+  const moves = fc.array(fc.nat(40), { minLength: 80, maxLength: 80 });
+  fc.assert(
+    fc.property(fc.integer({ min: 4, max: 11 }), moves, (size, plan) => {
+      const lineup = lineupOf(format, size);
+      let matches = openingMatches(lineup);
+      for (let match; (match = matches.find(isPending));) {
+        const move = plan.pop();
+        const leaver = lineup.seeds.filter((id) => !lineup.withdrawn.includes(id))[move];
+        if (leaver) lineup.withdrawn.push(leaver);
+        const known = matches.length;
+        matches = leaver
+          ? withMatchesDue(lineup, matches)
+          : withResult(lineup, matches, match, resultOf(lineup, match, move % 3));
+        const toPlay =
+          format === 'swiss'
+            ? [...matches.filter(isPending), ...matches.slice(known)]
+            : matches.filter(isPending);
+        expect(toPlay.flatMap(playersIn).filter((id) => lineup.withdrawn.includes(id))).toEqual([]);
+      }
+      const champions = championsOf(lineup, matches);
+      expect(champions).not.toEqual([]);
+      expect(champions.filter((id) => lineup.withdrawn.includes(id))).toEqual([]);
+    }),
+    { seed: 6, numRuns: 150 },
+  );
+});
+
+it("counts a Swiss round's bye only once that round is under way", () => {
+  const lineup = lineupOf('swiss', 5);
+  let matches = openingMatches(lineup);
+  const totals = [1, 2, 3].map(() => {
+    const match = matches.find(isPending);
+    matches = withResult(lineup, matches, match, resultOf(lineup, match, 0));
+    return tableOf(lineup, matches).reduce((sum, row) => sum + row.points, 0);
+  });
+  expect(totals).toEqual([2, 3, 5]);
 });

@@ -15,18 +15,26 @@ export interface Match {
   /** A bye that is worth a point has its player here. */
   winnerId: string | null;
   isDraw: boolean;
+  /** Won without playing, since the loser has left. */
+  isForfeit: boolean;
 }
 
-/** What is fixed when a tournament starts. */
+/** What is fixed when a tournament starts, and who has left since. */
 export interface Lineup {
   format: TournamentFormat;
   rounds: number;
   /** The top seed first. */
   seeds: readonly string[];
+  /** In the order of leaving. */
+  withdrawn: readonly string[];
 }
 
 export function hasResult({ playerBId, winnerId, isDraw }: Match): boolean {
   return playerBId !== null && (winnerId !== null || isDraw);
+}
+
+export function wasPlayed(match: Match): boolean {
+  return hasResult(match) && !match.isForfeit;
 }
 
 export function isPending(match: Match): boolean {

@@ -62,5 +62,11 @@ export const coreProblems = {
   session_follows_match:
     'O jogo, os jogadores e o vencedor desta partida seguem o encontro do torneio. Corrige-o lá',
   same_player: 'Escolhe dois jogadores diferentes',
-  avatar_too_many_pixels: 'Esta imagem tem demasiados píxeis, ou é demasiado estreita. Recorta-a, ou escolhe uma cópia mais pequena',
+  avatar_too_many_pixels:
+    'Esta imagem tem demasiados píxeis, ou é demasiado estreita. Recorta-a, ou escolhe uma cópia mais pequena',
+  text_invisible: 'Escreve pelo menos um carácter visível',
+  password_needed: 'Este endereço foi registado com mais de uma palavra-passe. Escolhe a que fica',
+  match_cleared:
+    'O encontro de torneio desta partida já não tem um resultado jogado, por isso não é possível repô-la',
+  match_has_session: 'O encontro de torneio desta partida já tem outra partida',
 };

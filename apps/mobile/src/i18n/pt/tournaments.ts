@@ -100,4 +100,7 @@ export const tournamentProblems: Record<keyof typeof problems, string> = {
     'Um torneio suíço precisa de mais jogadores do que rondas. Junta jogadores ou reduz as rondas',
   match_is_bye: 'Uma folga não tem resultado',
   result_settled: 'Um encontro posterior depende deste resultado. Quem organiza tem de limpar esse primeiro',
+  tournament_not_running: 'Este torneio não está a decorrer',
+  match_forfeited: 'Um jogador saiu do torneio, por isso este encontro foi decidido por desistência',
+  stale_result: 'Outra pessoa alterou este resultado enquanto o tinhas aberto',
 };

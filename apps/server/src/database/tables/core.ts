@@ -7,6 +7,7 @@ export interface CoreTables {
   users: {
     id: string;
     email: string;
+    /** Null until the address is verified, and for an account made with Google. */
     password_hash: string | null;
     google_sub: string | null;
     display_name: string | null;
@@ -14,13 +15,14 @@ export interface CoreTables {
     verified_at: number | null;
     created_at: number;
   };
+  /** Passwords that anyone typed on signing up with a user's address. None of them signs in. */
+  sign_ups: { user_id: string; password_hash: string; created_at: number };
   avatars: { id: string; user_id: string; image: Buffer };
   tokens: {
     hash: string;
     user_id: string;
-    purpose: 'bearer' | 'verify' | 'reset';
-    /** A verification link confirms the password that was chosen when it was sent, not a later one. */
-    password_hash: string | null;
+    /** A `known` one opens nothing. It counts a "you already have an account" mail. */
+    purpose: 'bearer' | 'verify' | 'reset' | 'known';
     expires_at: number;
   };
   groups: {
@@ -32,14 +34,14 @@ export interface CoreTables {
     created_by: string | null;
     created_at: number;
   };
-  memberships: { group_id: string; user_id: string; role: Role; joined_at: number };
+  memberships: { group_id: string; user_id: string; role: Role; joined_at: number; chat_read_seq: number };
   players: {
     id: string;
     group_id: string;
     user_id: string | null;
     /** A guest's name. A player with an account goes by its display name. */
     name: string;
-    /** Who this was before they left, so that deleting the account still erases the name. */
+    /** Who this was before they left, so that rejoining gives it back and deleting the account erases the name. */
     former_user_id: string | null;
     is_former_member: Flag;
     claimed_by: string | null;
@@ -77,6 +79,8 @@ export interface CoreTables {
     cooperative: Flag;
     notes: string | null;
     match_id: string | null;
+    /** While it is deleted, the match that restoring it would link again. */
+    former_match_id: string | null;
     logged_by: string | null;
     logged_at: number;
     edited_by: string | null;

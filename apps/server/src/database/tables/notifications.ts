@@ -10,6 +10,7 @@ export interface NotificationTables {
     subject_id: string;
     title: string;
     starts_at: number | null;
+    opponent_id: string | null;
     created_at: number;
     is_read: Flag;
   };

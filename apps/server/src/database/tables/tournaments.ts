@@ -26,6 +26,10 @@ export interface TournamentTables {
     seed: number;
     /** The finish, for each player who holds the title. */
     champion_at: number | null;
+    /** The group's version when they left the running tournament. */
+    left_in: number | null;
+    /** They joined by code, or were entered from outside the group. Only this lets a non-member in. */
+    is_invited: Flag;
   };
   /** Players are named as they were entered. */
   tournament_matches: {
@@ -37,5 +41,10 @@ export interface TournamentTables {
     player_b_id: string | null;
     winner_id: string | null;
     is_draw: Flag;
+    is_forfeit: Flag;
+    /** Raised by each change to its result or its session. */
+    version: number;
+    changed_by: string | null;
+    changed_at: number | null;
   };
 }

@@ -1,7 +1,22 @@
 import type { Language } from '@tracker/rules';
-import type { Mail } from '../../mail/mailer';
+import type { Services } from '../../services';
+import { lockUser } from './queries';
+import { countIssuedInLastHour, issueToken } from './tokens';
 
-export type MailKind = 'verify' | 'reset' | 'known';
+type MailKind = 'verify' | 'reset' | 'known';
+
+export interface Addressee {
+  email: string;
+  language?: Language;
+}
+
+const MAILS_PER_HOUR = 6;
+
+const PATHS: Record<MailKind, (token: string) => string> = {
+  verify: (token) => `/verify?token=${token}`,
+  reset: (token) => `/reset-password?token=${token}`,
+  known: () => '/sign-in',
+};
 
 const WORDING: Record<Language, Record<MailKind, { subject: string; before: string; after: string }>> = {
   en: {
@@ -40,7 +55,24 @@ const WORDING: Record<Language, Record<MailKind, { subject: string; before: stri
   },
 };
 
-export function composeMail(kind: MailKind, link: string, to: { email: string; language?: Language }): Mail {
+/**
+ * Past the hourly limit of its kind nothing is sent, and the caller is not told: the owner then holds
+ * links that still work, and a refusal would say that the address is known.
+ */
+export async function mailLink(
+  { db, now, mailer, publicUrl }: Services,
+  kind: MailKind,
+  userId: string,
+  to: Addressee,
+): Promise<void> {
+  const grant = { userId, purpose: kind };
+  const token = await db.transaction().execute(async (trx) => {
+    const isDue =
+      (await lockUser(trx, userId)) && (await countIssuedInLastHour(trx, now(), grant)) < MAILS_PER_HOUR;
+    return isDue ? issueToken(trx, now(), grant) : null;
+  });
+  if (token === null) return;
   const { subject, before, after } = WORDING[to.language ?? 'en'][kind];
-  return { to: to.email, subject, text: `${before}\n\n${link}\n\n${after}` };
+  const link = publicUrl() + PATHS[kind](token);
+  mailer.send(userId, { to: to.email, subject, text: `${before}\n\n${link}\n\n${after}` });
 }

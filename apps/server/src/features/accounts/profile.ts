@@ -29,16 +29,12 @@ export async function setDisplayName(db: Database, userId: string, displayName: 
   await db.updateTable('users').set({ display_name: displayName }).where('id', '=', userId).execute();
 }
 
-/** The guests whom they claimed were them too, so those names go as well. */
+/** The guests whom they claimed keep their names, since a claim can be wrong and an admin can undo it. */
 async function anonymisePlayers(trx: Database, userId: string): Promise<void> {
-  const theirs = trx
-    .selectFrom('players')
-    .select('id')
-    .where((row) => row.or([row('user_id', '=', userId), row('former_user_id', '=', userId)]));
   await trx
     .updateTable('players')
     .set({ user_id: null, name: FORMER_MEMBER, is_former_member: 1 })
-    .where((row) => row.or([row('id', 'in', theirs), row('counts_as', 'in', theirs)]))
+    .where((row) => row.or([row('user_id', '=', userId), row('former_user_id', '=', userId)]))
     .execute();
 }
 

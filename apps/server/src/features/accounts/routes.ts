@@ -4,17 +4,10 @@ import { receivePicture } from '../../http/pictures';
 import type { Feature } from '../../http/router';
 import { announceRevocation } from '../../realtime/announce';
 import { readAvatar, storeAvatar } from './avatars';
-import {
-  checkPassword,
-  confirmReset,
-  requestReset,
-  resendVerification,
-  signIn,
-  signUp,
-  verifyEmail,
-} from './credentials';
+import { confirmReset, requestReset, signIn } from './credentials';
 import { announceProfile, deleteAccount, setDisplayName } from './profile';
-import { readAccount } from './queries';
+import { findUserByEmail, readAccount } from './queries';
+import { resendVerification, signUp, verifyEmail } from './sign-ups';
 import { deleteExpiredTokens, extendBearerToken, revokeToken } from './tokens';
 
 export const accountRoutes: Feature = ({ serve, every, throttle }, services) => {
@@ -39,15 +32,17 @@ export const accountRoutes: Feature = ({ serve, every, throttle }, services) => 
     return mailSent;
   });
 
-  serve(accountsApi.verifyEmail, ({ body }) => verifyEmail(services, body.token));
+  serve(accountsApi.verifyEmail, ({ body }) => verifyEmail(services, body));
 
-  serve(accountsApi.confirmReset, ({ body }) => confirmReset(services, body.token, body.password));
+  serve(accountsApi.confirmReset, async ({ body }) => {
+    const signedIn = await confirmReset(services, body.token, body.password);
+    return { ...signedIn, email: signedIn.account.email };
+  });
 
   serve(accountsApi.signIn, async ({ request, body }) => {
-    const user = await throttle.passwordGuess(request, () =>
-      checkPassword(services, body.email, body.password),
-    );
-    return signIn(services, user);
+    const user = await findUserByEmail(db, body.email);
+    const guess = throttle.passwordGuess(`${body.email} ${user?.password_hash ?? ''}`);
+    return guess(request, () => signIn(services, user, body));
   });
 
   serve(accountsApi.signOut, async ({ caller }) => {

@@ -7,13 +7,19 @@ import { refuse } from '../../refusal';
 type Purpose = Row<'tokens'>['purpose'];
 
 const HOUR = 60 * 60 * 1000;
-const LIFETIME_MS: Record<Purpose, number> = { bearer: 90 * 24 * HOUR, verify: 24 * HOUR, reset: HOUR };
+const LIFETIME_MS: Record<Purpose, number> = {
+  bearer: 90 * 24 * HOUR,
+  verify: 24 * HOUR,
+  reset: HOUR,
+  known: HOUR,
+};
 
-export async function issueToken(
-  db: Database,
-  now: number,
-  { userId, purpose, passwordHash }: { userId: string; purpose: Purpose; passwordHash?: string | null },
-): Promise<string> {
+interface Grant {
+  userId: string;
+  purpose: Purpose;
+}
+
+export async function issueToken(db: Database, now: number, { userId, purpose }: Grant): Promise<string> {
   const token = randomBytes(32).toString('base64url');
   await db
     .insertInto('tokens')
@@ -21,11 +27,25 @@ export async function issueToken(
       hash: hashToken(token),
       user_id: userId,
       purpose,
-      password_hash: passwordHash,
       expires_at: now + LIFETIME_MS[purpose],
     })
     .execute();
   return token;
+}
+
+export async function countIssuedInLastHour(
+  db: Database,
+  now: number,
+  { userId, purpose }: Grant,
+): Promise<number> {
+  const recent = await db
+    .selectFrom('tokens')
+    .select('hash')
+    .where('user_id', '=', userId)
+    .where('purpose', '=', purpose)
+    .where('expires_at', '>', now + LIFETIME_MS[purpose] - HOUR)
+    .execute();
+  return recent.length;
 }
 
 /** Deleting the row is what makes a link work once, even when two requests race. */
@@ -59,7 +79,9 @@ export async function revokeToken(db: Database, tokenHash: string): Promise<void
   await db.deleteFrom('tokens').where('hash', '=', tokenHash).execute();
 }
 
-export async function revokeTokensOf(db: Database, userId: string): Promise<void> {
+/** For when the owner has proved the address: every earlier sign-in, link and sign-up may be a stranger's. */
+export async function revokeAllOf(db: Database, userId: string): Promise<void> {
+  await db.deleteFrom('sign_ups').where('user_id', '=', userId).execute();
   await db.deleteFrom('tokens').where('user_id', '=', userId).execute();
 }
 

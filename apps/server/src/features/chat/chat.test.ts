@@ -112,3 +112,19 @@ describe('chat', () => {
     expect(textsOf(await read())).toEqual(['Just us now']);
   });
 });
+
+it("counts others' messages as unread, from joining and up to what was read", async () => {
+  const { group, say } = await chatOf('Ana', 'Ben');
+  const { Ana, Ben } = group.users;
+  const unreadBy = async (user) => (await user.get('/messages/unread')).items.map(({ count }) => count);
+  for (const text of ['One', 'Two', 'Three']) await say('Ana', text);
+  const Cy = await site.signUp('Cy');
+  expect(await Cy.refusal('POST', '/messages/read', { groupId: group.id, seq: 1 })).toBe(
+    '404 group_not_found',
+  );
+  await Cy.post('/groups/join', { code: group.inviteCode });
+  expect([await unreadBy(Ana), await unreadBy(Ben), await unreadBy(Cy)]).toEqual([[], [3], []]);
+  for (const seq of [99, 1]) await Ben.post('/messages/read', { groupId: group.id, seq });
+  await say('Ana', 'Four');
+  expect(await unreadBy(Ben)).toEqual([1]);
+});

@@ -1,9 +1,9 @@
-import { FORMER_MEMBER, PAGE_SIZE, fromCursor, toCursor, toInstant } from '@tracker/rules';
+import { PAGE_SIZE, fromCursor, toCursor, toInstant } from '@tracker/rules';
 import type { ChatMessage } from '@tracker/rules';
 import type { SelectQueryBuilder } from 'kysely';
 import type { Database, Tables } from '../../database/tables';
 import { avatarUrlOf } from '../accounts/queries';
-import { UNNAMED_PLAYER } from '../players/service';
+import { authorName } from '../players/service';
 
 type Messages = SelectQueryBuilder<Tables, 'chat_messages', object>;
 
@@ -17,7 +17,7 @@ async function withSenders(messages: Messages): Promise<ChatMessage[]> {
     id: row.id,
     groupId: row.group_id,
     senderId: row.sender_id,
-    senderName: row.sender_id === null ? FORMER_MEMBER : (row.display_name ?? UNNAMED_PLAYER),
+    senderName: authorName(row.sender_id, row.display_name),
     senderAvatarUrl: avatarUrlOf(row.avatar_id),
     text: row.text,
     sentAt: toInstant(row.sent_at),
@@ -29,6 +29,19 @@ async function withSenders(messages: Messages): Promise<ChatMessage[]> {
 export async function findMessage(db: Database, id: string): Promise<ChatMessage | undefined> {
   const [message] = await withSenders(db.selectFrom('chat_messages').where('chat_messages.id', '=', id));
   return message;
+}
+
+export function findLastMessage(
+  db: Database,
+  groupId: string,
+): Promise<{ seq: number; sent_at: number } | undefined> {
+  return db
+    .selectFrom('chat_messages')
+    .select(['seq', 'sent_at'])
+    .where('group_id', '=', groupId)
+    .orderBy('seq', 'desc')
+    .limit(1)
+    .executeTakeFirst();
 }
 
 export async function listMessages(

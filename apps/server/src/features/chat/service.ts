@@ -7,27 +7,31 @@ import type { Services } from '../../services';
 import { membersOf } from '../groups/members';
 import { writeGroup } from '../groups/write-group';
 import { deliver, notify, withdraw } from '../notifications/notify';
+import { findLastMessage } from './queries';
 
 async function appendMessage(trx: Database, now: number, senderId: string, sent: ChatSend): Promise<string> {
-  const last = await trx
-    .selectFrom('chat_messages')
-    .select(['seq', 'sent_at'])
-    .where('group_id', '=', sent.groupId)
-    .orderBy('seq', 'desc')
-    .limit(1)
-    .executeTakeFirst();
+  const last = await findLastMessage(trx, sent.groupId);
   const id = randomUUID();
+  const seq = (last?.seq ?? 0) + 1;
   await trx
     .insertInto('chat_messages')
     .values({
       id,
       group_id: sent.groupId,
-      seq: (last?.seq ?? 0) + 1,
+      seq,
       sender_id: senderId,
       client_id: sent.clientId,
       text: sent.text,
       sent_at: Math.max(now, last?.sent_at ?? now),
     })
+    .execute();
+  // A sender who had read everything still has, so counting their unread never walks their own messages.
+  await trx
+    .updateTable('memberships')
+    .set({ chat_read_seq: seq })
+    .where('group_id', '=', sent.groupId)
+    .where('user_id', '=', senderId)
+    .where('chat_read_seq', '=', seq - 1)
     .execute();
   return id;
 }

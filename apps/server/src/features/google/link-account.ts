@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { Database } from '../../database/tables';
 import { Refusal, refuse } from '../../refusal';
-import { revokeTokensOf } from '../accounts/tokens';
+import { revokeAllOf } from '../accounts/tokens';
 import type { GoogleIdentity } from './provider';
 
 /** Finds, creates or links the account of a Google identity, and answers with its id. */
@@ -24,13 +24,8 @@ export async function accountFor(trx: Database, identity: GoogleIdentity, now: n
     .returning(['id', 'verified_at'])
     .executeTakeFirstOrThrow(refuse('google_email_taken'));
   if (user.verified_at === null) {
-    // Anyone can sign up with an address, so its password and its mailed links may be a stranger's doing.
-    await trx
-      .updateTable('users')
-      .set({ password_hash: null, verified_at: now })
-      .where('id', '=', user.id)
-      .execute();
-    await revokeTokensOf(trx, user.id);
+    await trx.updateTable('users').set({ verified_at: now }).where('id', '=', user.id).execute();
+    await revokeAllOf(trx, user.id);
   }
   return user.id;
 }

@@ -5,8 +5,7 @@ import { hashToken } from '../../http/caller';
 import { toRefusal } from '../../http/errors';
 import { refuse } from '../../refusal';
 import type { Services } from '../../services';
-import { readAccount } from '../accounts/queries';
-import { issueToken } from '../accounts/tokens';
+import { grantSignIn } from '../accounts/credentials';
 import { accountFor } from './link-account';
 import { newAttemptSecrets } from './provider';
 import type { GoogleIdentity, GoogleProvider } from './provider';
@@ -89,8 +88,7 @@ export function redeemCode(
       .where('expires_at', '>', now())
       .returning('user_id')
       .executeTakeFirstOrThrow(refuse('google_expired'));
-    const token = await issueToken(trx, now(), { userId, purpose: 'bearer' });
-    return { token, account: await readAccount(trx, userId) };
+    return grantSignIn(trx, now(), userId);
   });
 }
 

@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { describe, expect, it } from 'vitest';
 import { useServer } from '../../testing/test-server';
 
@@ -59,7 +60,7 @@ it('keeps management to admins', async () => {
   expect((await users.Ben.patch(path, { name: 'Friday' })).name).toBe('Friday');
 });
 
-it('turns a removed member into a guest, who can claim that record on rejoining', async () => {
+it('turns a removed member into a guest, who gets that record back on rejoining', async () => {
   const { users, path, players, inviteCode, log, stats } = await pair();
   await log({ Ana: 1, Ben: 2 }, ['Ben']);
   await users.Ana.delete(`${path}/members/${users.Ben.userId}`);
@@ -68,8 +69,36 @@ it('turns a removed member into a guest, who can claim that record on rejoining'
   expect(await stats('Ben')).toMatchObject({ name: 'Ben', wins: 1, isClaimable: true });
 
   await users.Ben.post('/groups/join', { code: (await users.Ana.get(path)).inviteCode });
-  const { id } = await users.Ben.post(`${path}/players/${players.Ben}/claim`);
-  expect((await users.Ben.get(`${path}/players/${id}/stats`)).wins).toBe(1);
+  expect((await users.Ben.get(path)).playerId).toBe(players.Ben);
+  expect((await users.Ben.get(`${path}/leaderboard`)).items).toMatchObject([
+    { name: 'Ben', wins: 1 },
+    { name: 'Ana' },
+  ]);
+});
+
+it('makes one group of two tries, with the name typed last', async () => {
+  const [ana, ben, id] = [await site.signUp(), await site.signUp('Ben'), randomUUID()];
+  await Promise.all([1, 2].map(() => ana.post('/groups', { id, name: 'Thrusday' })));
+  await ana.post('/groups', { id, name: 'Thursday' });
+  expect(await ben.refusal('POST', '/groups', { id, name: 'Mine' })).toBe('409 id_taken');
+  expect((await ana.get('/groups')).items).toMatchObject([{ id, name: 'Thursday' }]);
+});
+
+it("lets an admin undo a deleted account's claim, and hides the guest's name from the others", async () => {
+  const { users, path, players, log, stats } = await site.createGroup({
+    members: ['Ana', 'Ben', 'Cy'],
+    guests: ['Gil'],
+  });
+  await log({ Ana: 1, Gil: 2 }, ['Gil']);
+  await users.Ben.post(`${path}/players/${players.Gil}/claim`);
+  await users.Ben.delete('/account');
+  const claimsSeenBy = async (user) =>
+    (await user.get(`${path}/players`)).items.flatMap((player) => player.claimedGuests);
+  expect(await claimsSeenBy(users.Cy)).toEqual([]);
+  expect(await claimsSeenBy(users.Ana)).toEqual([{ id: players.Gil, name: 'Gil' }]);
+  await users.Ana.delete(`${path}/players/${players.Gil}/claim`);
+  expect(await stats('Gil')).toMatchObject({ name: 'Gil', wins: 1, isClaimable: true });
+  expect(await stats('Ben')).toMatchObject({ name: 'Former member', wins: 0 });
 });
 
 it('never leaves a group without an admin or a member', async () => {

@@ -2,7 +2,9 @@ import { MAX_GROUPS_PER_USER } from '@tracker/rules';
 import type { Role } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import { Refusal } from '../../refusal';
-import { ensureUserPlayer, turnIntoGuest } from '../players/service';
+import { findLastMessage } from '../chat/queries';
+import { ensureUserPlayer, turnIntoGuest } from '../players/user-player';
+import { endInvitations } from '../tournaments/invitations';
 
 /** The longest-standing first. */
 export function membersOf(db: Database, groupId: string): Promise<Row<'memberships'>[]> {
@@ -14,7 +16,10 @@ export function membersOf(db: Database, groupId: string): Promise<Row<'membershi
     .execute();
 }
 
-export async function addMember(trx: Database, membership: Row<'memberships'>): Promise<void> {
+export async function addMember(
+  trx: Database,
+  membership: Omit<Row<'memberships'>, 'chat_read_seq'>,
+): Promise<void> {
   const { group_id: groupId, user_id: userId, joined_at: now } = membership;
   const joined = await trx
     .selectFrom('memberships')
@@ -22,7 +27,11 @@ export async function addMember(trx: Database, membership: Row<'memberships'>): 
     .where('user_id', '=', userId)
     .execute();
   if (joined.length >= MAX_GROUPS_PER_USER) throw new Refusal('too_many_groups');
-  await trx.insertInto('memberships').values(membership).execute();
+  const lastMessage = await findLastMessage(trx, groupId);
+  await trx
+    .insertInto('memberships')
+    .values({ ...membership, chat_read_seq: lastMessage?.seq ?? 0 })
+    .execute();
   await ensureUserPlayer(trx, { groupId, userId, now });
 }
 
@@ -52,6 +61,7 @@ export async function endMembership(trx: Database, groupId: string, userId: stri
   if (others.length === 0) throw new Refusal('only_member');
   if (!hasAdmin(others)) throw new Refusal('last_admin');
   await trx.deleteFrom('memberships').where('group_id', '=', groupId).where('user_id', '=', userId).execute();
+  await endInvitations(trx, groupId, userId);
   await turnIntoGuest(trx, groupId, userId);
 }
 

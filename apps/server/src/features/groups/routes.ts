@@ -12,7 +12,7 @@ export const groupRoutes: Feature = ({ serve, throttle }, services) => {
   serve(groupsApi.listGroups, async ({ caller }) => ({ items: await listGroups(services, caller.userId) }));
 
   serve(groupsApi.createGroup, async ({ caller: { userId }, body }) => {
-    const groupId = await createGroup(services, userId, body.name);
+    const groupId = await createGroup(services, userId, body);
     return readGroup(services, { groupId, userId });
   });
 
@@ -41,12 +41,12 @@ export const groupRoutes: Feature = ({ serve, throttle }, services) => {
   });
 
   serve(groupsApi.removeMember, async ({ params }) => {
-    await removeMember(services, params, { newCode: true });
+    await removeMember(services, params, { newCodes: true });
     return {};
   });
 
   serve(groupsApi.leaveGroup, async ({ member }) => {
-    await removeMember(services, member, { newCode: false });
+    await removeMember(services, member, { newCodes: false });
     return {};
   });
 

@@ -4,19 +4,30 @@ import { findMember } from '../../http/caller';
 import { announce } from '../../realtime/announce';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
+import { replaceDraftCodes } from '../tournaments/invitations';
 import { findGroupByCode, replaceInviteCode, unusedGroupCode } from './invite-code';
 import { addMember, deleteGroup, endMembership, membersOf } from './members';
 import { writeGroup } from './write-group';
 
-export async function createGroup({ db, now, bus }: Services, userId: string, name: string): Promise<string> {
-  const id = randomUUID();
+export async function createGroup(
+  { db, now, bus }: Services,
+  userId: string,
+  { id = randomUUID(), name }: { id?: string; name: string },
+): Promise<string> {
   await db.transaction().execute(async (trx) => {
     const inviteCode = await unusedGroupCode(trx);
-    await trx
+    const { version, created_by: creatorId } = await trx
       .insertInto('groups')
       .values({ id, name, invite_code: inviteCode, version: 1, created_by: userId, created_at: now() })
-      .execute();
-    await addMember(trx, { group_id: id, user_id: userId, role: 'admin', joined_at: now() });
+      .onConflict((conflict) =>
+        conflict.column('id').doUpdateSet((row) => ({ name, version: row('groups.version', '+', 1) })),
+      )
+      .returning(['version', 'created_by'])
+      .executeTakeFirstOrThrow();
+    if (version === 1)
+      return addMember(trx, { group_id: id, user_id: userId, role: 'admin', joined_at: now() });
+    const isSecondTry = creatorId === userId && (await findMember(trx, id, userId))?.role === 'admin';
+    if (!isSecondTry) throw new Refusal('id_taken');
   });
   announce(bus, 'group.changed', id);
   return id;
@@ -49,11 +60,13 @@ export async function renameGroup({ db }: Services, groupId: string, name: strin
 export async function removeMember(
   { db, bus }: Services,
   { groupId, userId }: { groupId: string; userId: string },
-  { newCode }: { newCode: boolean },
+  { newCodes }: { newCodes: boolean },
 ): Promise<void> {
   await writeGroup(db, groupId, async (trx) => {
     await endMembership(trx, groupId, userId);
-    if (newCode) await replaceInviteCode(trx, groupId);
+    if (!newCodes) return;
+    await replaceInviteCode(trx, groupId);
+    await replaceDraftCodes(trx, groupId);
   });
   announce(bus, 'group.changed', groupId, { userId });
 }

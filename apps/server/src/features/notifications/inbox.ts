@@ -1,21 +1,29 @@
 import { INBOX_SIZE, toInstant } from '@tracker/rules';
 import type { InboxItem } from '@tracker/rules';
 import type { Database } from '../../database/tables';
+import { tournamentsEnteredBy } from '../tournaments/queries';
 
 const KEPT_FOR_MS = 90 * 24 * 3600_000;
 
 /** Only what the user may still open: a member's notifications, and those of a tournament joined from outside. */
 export async function readInbox(db: Database, userId: string, onlyId?: string): Promise<InboxItem[]> {
   const memberOf = db.selectFrom('memberships').select('group_id').where('user_id', '=', userId);
-  const playsIn = db.selectFrom('players').select('group_id').where('user_id', '=', userId);
   const rows = await db
     .selectFrom('notifications')
     .innerJoin('groups', 'groups.id', 'notifications.group_id')
+    .leftJoin('players as entered', 'entered.id', 'opponent_id')
+    .leftJoin('players as opponent', 'opponent.id', 'entered.counts_as')
+    .leftJoin('users', 'users.id', 'opponent.user_id')
     .selectAll('notifications')
-    .select('groups.name as group_name')
-    .where('user_id', '=', userId)
+    .select((row) => [
+      'groups.name as group_name',
+      row.fn.coalesce('display_name', 'opponent.name').as('opponent_name'),
+    ])
+    .where('notifications.user_id', '=', userId)
     .where((row) =>
-      row('group_id', 'in', memberOf).or(row('kind', '=', 'match_ready').and('group_id', 'in', playsIn)),
+      row('notifications.group_id', 'in', memberOf).or(
+        row('kind', '=', 'match_ready').and('subject_id', 'in', tournamentsEnteredBy(db, userId)),
+      ),
     )
     .$if(onlyId !== undefined, (query) => query.where('notifications.id', '=', onlyId ?? ''))
     .orderBy('notifications.created_at', 'desc')
@@ -30,6 +38,7 @@ export async function readInbox(db: Database, userId: string, onlyId?: string): 
     subjectId: row.subject_id,
     title: row.title,
     startsAt: row.starts_at === null ? null : toInstant(row.starts_at),
+    opponentName: row.opponent_name,
     createdAt: toInstant(row.created_at),
     isRead: row.is_read === 1,
   }));

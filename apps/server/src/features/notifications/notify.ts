@@ -13,6 +13,8 @@ export interface NotificationContent {
   title: string;
   /** Epoch milliseconds. */
   startsAt?: number | null;
+  /** A player, whose name is looked up on reading. */
+  opponentId?: string;
 }
 
 export type StoredNotification = Row<'notifications'>;
@@ -40,7 +42,7 @@ export async function notify(
   trx: Database,
   now: number,
   userIds: readonly string[],
-  { kind, groupId, subjectId, title, startsAt }: NotificationContent,
+  { kind, groupId, subjectId, title, startsAt, opponentId }: NotificationContent,
 ): Promise<StoredNotification[]> {
   const stored = (await usersWhoWant(trx, kind, userIds)).map((userId): StoredNotification => ({
     id: randomUUID(),
@@ -50,6 +52,7 @@ export async function notify(
     subject_id: subjectId,
     title,
     starts_at: startsAt ?? null,
+    opponent_id: opponentId ?? null,
     created_at: now,
     is_read: 0,
   }));
@@ -66,6 +69,20 @@ export function deliver(services: Services, stored: readonly StoredNotification[
 export async function withdraw(trx: Database, groupId: string, subjectId: string): Promise<void> {
   await trx
     .deleteFrom('notifications')
+    .where('group_id', '=', groupId)
+    .where('subject_id', '=', subjectId)
+    .execute();
+}
+
+export async function retitle(
+  trx: Database,
+  groupId: string,
+  subjectId: string,
+  title: string,
+): Promise<void> {
+  await trx
+    .updateTable('notifications')
+    .set({ title })
     .where('group_id', '=', groupId)
     .where('subject_id', '=', subjectId)
     .execute();

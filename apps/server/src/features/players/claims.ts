@@ -1,5 +1,5 @@
 import { havePlayedTogether, playerTallyOf } from '@tracker/rules';
-import type { Standings } from '@tracker/rules';
+import type { Role, Standings } from '@tracker/rules';
 import type { Database } from '../../database/tables';
 import { Refusal } from '../../refusal';
 import { readRoster } from './roster';
@@ -12,6 +12,14 @@ import { requireOpenGuest } from './service';
 function claimedInto(roster: Roster, playerId: string): string[] {
   const claimed = roster.all.filter((player) => player.claimed_by === playerId);
   return [playerId, ...claimed.flatMap((player) => claimedInto(roster, player.id))];
+}
+
+/** A guest's name could tell who a former member was, so only admins, who can undo the claim, see it. */
+export function visibleClaims(roster: Roster, role: Role): RosterPlayer[] {
+  return roster.all.filter((guest) => {
+    if (guest.claimed_by === null) return false;
+    return !roster.get(guest.id).is_former_member || (role === 'admin' && !guest.is_former_member);
+  });
 }
 
 export function ownPlayer(roster: Roster, userId: string): RosterPlayer {

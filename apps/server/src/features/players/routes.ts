@@ -3,7 +3,7 @@ import type { Feature } from '../../http/router';
 import { membersOf } from '../groups/members';
 import { writeGroup } from '../groups/write-group';
 import { playedAtOf } from '../stats/group-view';
-import { checkClaim, claimGuest, ownPlayer, undoClaim, winRecordOf } from './claims';
+import { checkClaim, claimGuest, ownPlayer, undoClaim, visibleClaims, winRecordOf } from './claims';
 import { readRoster } from './roster';
 import { addPlayer, renameGuest } from './service';
 
@@ -12,7 +12,7 @@ export const playerRoutes: Feature = ({ serve }, { db, now, standings: cache }) 
     const roles = new Map((await membersOf(db, member.groupId)).map(({ user_id, role }) => [user_id, role]));
     const standings = await cache.read(member);
     const roster = await readRoster(db, member.groupId);
-    const claimed = roster.all.filter((player) => player.claimed_by !== null);
+    const claimed = visibleClaims(roster, member.role);
     const items = roster.current.map(({ id, user_id: userId, is_former_member }) => {
       const { steps, rating } = playerTallyOf(standings, id);
       return {

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { MAX_PLAYERS_PER_GROUP } from '@tracker/rules';
+import { FORMER_MEMBER, MAX_PLAYERS_PER_GROUP } from '@tracker/rules';
 import type { Database } from '../../database/tables';
 import { Refusal } from '../../refusal';
 import { readRoster } from './roster';
@@ -7,6 +7,11 @@ import type { RosterPlayer } from './roster';
 
 /** Shown for an account until its profile is set up. */
 export const UNNAMED_PLAYER = 'New player';
+
+/** The name of whoever did something. Their id is null once their account is deleted. */
+export function authorName(userId: string | null, displayName: string | null): string {
+  return userId === null ? FORMER_MEMBER : (displayName ?? UNNAMED_PLAYER);
+}
 
 interface NewPlayer {
   id?: string;
@@ -40,43 +45,6 @@ export async function addPlayer(trx: Database, player: NewPlayer): Promise<strin
     })
     .execute();
   return id;
-}
-
-export async function findUserPlayerId(
-  db: Database,
-  groupId: string,
-  userId: string,
-): Promise<string | undefined> {
-  const player = await db
-    .selectFrom('players')
-    .select('id')
-    .where('group_id', '=', groupId)
-    .where('user_id', '=', userId)
-    .executeTakeFirst();
-  return player?.id;
-}
-
-/** Someone who joined one of the group's tournaments already has a player, and keeps it. */
-export async function ensureUserPlayer(
-  trx: Database,
-  { groupId, userId, now }: { groupId: string; userId: string; now: number },
-): Promise<string> {
-  const existingId = await findUserPlayerId(trx, groupId, userId);
-  return existingId ?? addPlayer(trx, { groupId, userId, now, name: UNNAMED_PLAYER });
-}
-
-export async function turnIntoGuest(trx: Database, groupId: string, userId: string): Promise<void> {
-  const user = await trx
-    .selectFrom('users')
-    .select('display_name')
-    .where('id', '=', userId)
-    .executeTakeFirstOrThrow();
-  await trx
-    .updateTable('players')
-    .set({ user_id: null, former_user_id: userId, name: user.display_name ?? UNNAMED_PLAYER })
-    .where('group_id', '=', groupId)
-    .where('user_id', '=', userId)
-    .execute();
 }
 
 export function isOpenGuest(player: RosterPlayer): boolean {

@@ -4,10 +4,11 @@ import type { EventChanges, EventReply, NewEvent } from '@tracker/rules';
 import type { Database } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
+import { requireSecondTry } from '../groups/second-try';
 import { isUpcoming } from './event-queries';
 import type { EventRow } from './event-queries';
 import { aboutEvent } from './notices';
-import { isAlreadyStored, memberIds } from './write-schedule';
+import { memberIds } from './write-schedule';
 import type { ScheduleWrite } from './write-schedule';
 
 type EventFacts = Pick<
@@ -42,7 +43,15 @@ export async function insertEvent(
 }
 
 export async function createEvent(write: ScheduleWrite, member: Member, fields: NewEvent): Promise<string> {
-  if (fields.id && (await isAlreadyStored(write, 'events', fields.id))) return fields.id;
+  const { id = randomUUID() } = fields;
+  const earlier = await write.trx.selectFrom('events').selectAll().where('id', '=', id).executeTakeFirst();
+  if (earlier) {
+    requireSecondTry(member, earlier.group_id, earlier.created_by);
+    await editEvent(write, earlier, member, { place: null, ...fields });
+    if (Date.parse(fields.startsAt) !== earlier.starts_at)
+      await storeReply(write.trx, earlier, member, 'yes');
+    return id;
+  }
   const facts = {
     title: fields.title,
     place: fields.place || null,
@@ -51,7 +60,7 @@ export async function createEvent(write: ScheduleWrite, member: Member, fields: 
     from_poll_id: null,
     created_by: member.userId,
   };
-  const event = await insertEvent(write, facts, fields.id);
+  const event = await insertEvent(write, facts, id);
   await storeReply(write.trx, event, member, 'yes');
   await write.tell(await memberIds(write, member), aboutEvent('event_created', event));
   return event.id;

@@ -1,70 +1,35 @@
 import { randomUUID } from 'node:crypto';
-import {
-  canRemindAgain,
-  closingProblem,
-  dateProblems,
-  MAX_POLL_OPTIONS,
-  MAX_UNDECIDED_POLLS,
-  owesAnswer,
-} from '@tracker/rules';
-import type { NewPoll, Votes } from '@tracker/rules';
+import { canRemindAgain, closingProblem, dateProblems, MAX_POLL_OPTIONS, owesAnswer } from '@tracker/rules';
+import type { Votes } from '@tracker/rules';
 import type { Database } from '../../database/tables';
 import { toFlag } from '../../database/tables/flag';
 import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import { withdraw } from '../notifications/notify';
 import { aboutPoll } from './notices';
-import { isOpen, readUndecidedPolls, readVotes, updatePoll } from './poll-queries';
+import { isOpen, readVotes, updatePoll } from './poll-queries';
 import type { PollRow } from './poll-queries';
-import { isAlreadyStored, memberIds } from './write-schedule';
+import { memberIds } from './write-schedule';
 import type { ScheduleWrite } from './write-schedule';
 
-function checkClosingTime(closing: string | null | undefined, times: number[], now: number): number | null {
+export function checkClosingTime(
+  closing: string | null | undefined,
+  times: number[],
+  now: number,
+): number | null {
   if (!closing) return null;
   const problem = closingProblem(Date.parse(closing), times, now);
   if (problem) throw new Refusal(problem);
   return Date.parse(closing);
 }
 
-function requireOpen(poll: PollRow, now: number): void {
+export function requireOpen(poll: PollRow, now: number): void {
   if (!isOpen(poll, now)) throw new Refusal('poll_closed');
 }
 
-async function insertOptions(trx: Database, pollId: string, times: number[]): Promise<void> {
+export async function insertOptions(trx: Database, pollId: string, times: number[]): Promise<void> {
   const rows = times.map((time) => ({ id: randomUUID(), poll_id: pollId, starts_at: time }));
-  await trx.insertInto('poll_options').values(rows).execute();
-}
-
-export async function createPoll(write: ScheduleWrite, member: Member, fields: NewPoll): Promise<string> {
-  const { trx, groupId, now } = write;
-  const id = fields.id ?? randomUUID();
-  if (await isAlreadyStored(write, 'polls', id)) return id;
-
-  const times = fields.options.map((option) => Date.parse(option.startsAt));
-  const problem = dateProblems(times, now).find(Boolean);
-  if (problem) throw new Refusal(problem);
-  const closesAt = checkClosingTime(fields.closesAt, times, now);
-  const waiting = (await readUndecidedPolls(trx, groupId)).filter((poll) => poll.last_option_at > now);
-  if (waiting.length >= MAX_UNDECIDED_POLLS) throw new Refusal('too_many_polls');
-
-  const poll = await trx
-    .insertInto('polls')
-    .values({
-      id,
-      group_id: groupId,
-      title: fields.title,
-      place: fields.place || null,
-      time_zone: fields.timeZone,
-      closes_at: closesAt,
-      last_option_at: Math.max(...times),
-      awaits_closing: toFlag(closesAt !== null),
-      created_by: member.userId,
-    })
-    .returningAll()
-    .executeTakeFirstOrThrow();
-  await insertOptions(trx, id, times);
-  await write.tell(await memberIds(write, member), aboutPoll('poll_created', poll));
-  return id;
+  if (rows.length > 0) await trx.insertInto('poll_options').values(rows).execute();
 }
 
 export async function castVotes(

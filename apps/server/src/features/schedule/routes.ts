@@ -9,9 +9,10 @@ import { cancelEvent, createEvent, editEvent, replyToEvent } from './event-servi
 import { linkToEvent, listEvents, readEvent } from './event-views';
 import { requireManager } from './people';
 import { announceClosedPolls, closePoll, pickDate } from './poll-closing';
+import { createPoll } from './poll-creation';
 import { findPoll } from './poll-queries';
 import type { PollRow } from './poll-queries';
-import { addOption, castVotes, createPoll, deletePoll, remindVoters, setClosingTime } from './poll-service';
+import { addOption, castVotes, deletePoll, remindVoters, setClosingTime } from './poll-service';
 import { listPolls, readPoll } from './poll-views';
 import { writeSchedule } from './write-schedule';
 import type { ScheduleWrite } from './write-schedule';

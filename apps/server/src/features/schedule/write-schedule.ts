@@ -1,6 +1,5 @@
 import type { Database } from '../../database/tables';
 import type { Member } from '../../http/caller';
-import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
 import { membersOf } from '../groups/members';
 import { writeGroup } from '../groups/write-group';
@@ -37,15 +36,4 @@ export async function writeSchedule<Result>(
 export async function memberIds({ trx, groupId }: ScheduleWrite, except?: Member): Promise<string[]> {
   const members = await membersOf(trx, groupId);
   return members.map((member) => member.user_id).filter((userId) => userId !== except?.userId);
-}
-
-/** True if the group already holds a row with this id, as when a request is sent twice. */
-export async function isAlreadyStored(
-  { trx, groupId }: ScheduleWrite,
-  table: 'polls' | 'events',
-  id: string,
-): Promise<boolean> {
-  const row = await trx.selectFrom(table).select('group_id').where('id', '=', id).executeTakeFirst();
-  if (row && row.group_id !== groupId) throw new Refusal('id_taken');
-  return row !== undefined;
 }

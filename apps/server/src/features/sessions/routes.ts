@@ -6,6 +6,7 @@ import { Refusal } from '../../refusal';
 import { readGroupView } from '../stats/group-view';
 import type { GroupView } from '../stats/group-view';
 import { resolvePair } from '../stats/rivalries';
+import { readDeletedPage } from './deleted';
 import { watchRewards } from './rewards';
 import { deleteSession, editSession, logSession, restoreSession, writeSessions } from './service';
 import type { SessionWrite } from './store';
@@ -60,6 +61,8 @@ export const sessionRoutes: Feature = ({ serve }, services) => {
     await writeSessions(services, member, (write) => restoreSession(write, member, params.sessionId));
     return {};
   });
+
+  serve(sessionsApi.listDeletedSessions, ({ member, query }) => readDeletedPage(db, member, query.cursor));
 
   serve(sessionsApi.listSessions, async ({ member, query }) => {
     const view = await readGroupView(services, member);

@@ -8,6 +8,7 @@ import { readGame } from '../games/queries';
 import { writeGroup } from '../groups/write-group';
 import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
+import { followResult, matchToRelink, noteMatchChange } from '../tournaments/match-session';
 import { findSession, insertSession, markDeleted, markRestored, readResults, rewriteSession } from './store';
 import type { SessionWrite, StoredResult } from './store';
 
@@ -92,11 +93,14 @@ export async function editSession(
     throw new Refusal('session_follows_match');
   }
   await rewriteSession(write, sessionId, fields);
+  if (session.match_id !== null) await noteMatchChange(write, session.match_id);
 }
 
 export async function deleteSession(write: SessionWrite, member: Member, sessionId: string): Promise<void> {
   const session = await sessionToChange(write, member, sessionId);
-  if (session.deleted_at === null) await markDeleted(write, sessionId);
+  if (session.deleted_at !== null) return;
+  await markDeleted(write, session);
+  if (session.match_id !== null) await noteMatchChange(write, session.match_id);
 }
 
 export async function restoreSession(write: SessionWrite, member: Member, sessionId: string): Promise<void> {
@@ -105,5 +109,10 @@ export async function restoreSession(write: SessionWrite, member: Member, sessio
   if (session.game_id === null) throw new Refusal('game_not_found');
   // Two of its players may have become one by a claim while it was deleted.
   refuseRepeats((await readResults(write.trx, sessionId)).map((result) => result.counts_as));
-  await markRestored(write, sessionId);
+  const match =
+    session.former_match_id === null ? null : await matchToRelink(write.trx, session.former_match_id);
+  await markRestored(write, session);
+  if (!match) return;
+  await followResult(write, session.game_id, match);
+  await noteMatchChange(write, match.id);
 }

@@ -164,3 +164,28 @@ it('gives the ratings as they stood before a session', async () => {
     { id: players.Ben, rating: 984, plays: 1 },
   ]);
 });
+
+it('lists deleted sessions, the latest first, for whoever may restore them', async () => {
+  const { users, path, session } = await site.createGroup({ members: ['Ana', 'Ben'] });
+  const ids = [];
+  for (const user of [users.Ben, users.Ana]) {
+    const { id } = await user.post(`${path}/sessions`, session({ Ana: 1, Ben: 2 }, ['Ben']));
+    await users.Ana.delete(`${path}/sessions/${id}`);
+    ids.unshift(id);
+  }
+  const deletedFor = async (user) => (await user.get(`${path}/deleted-sessions`)).items;
+  expect((await deletedFor(users.Ana)).map(({ id }) => id)).toEqual(ids);
+  expect(await deletedFor(users.Ben)).toMatchObject([
+    { id: ids[1], gameName: 'Azul', results: [{ name: 'Ben', score: 2 }, { name: 'Ana' }] },
+  ]);
+  await users.Ben.post(`${path}/sessions/${ids[1]}/restore`);
+  expect(await deletedFor(users.Ben)).toEqual([]);
+});
+
+it('still lists sessions after one whose offset takes it before the year 1000', async () => {
+  const { admin, path, log } = await site.createGroup({ guests: ['Ben'] });
+  await log({ Ana: 1, Ben: 2 }, ['Ben'], { playedAt: '1000-01-01T00:00:00+01:00' });
+  expect((await admin.get(`${path}/sessions`)).items).toMatchObject([
+    { playedAt: '0999-12-31T23:00:00.000Z' },
+  ]);
+});

@@ -105,10 +105,10 @@ export async function rewriteSession(
 }
 
 /** The row stays, so that the delete can be undone and a queued copy of the session cannot bring it back. */
-export function markDeleted(write: SessionWrite, sessionId: string): Promise<void> {
-  return changeSession(write, sessionId, { deleted_at: write.now, match_id: null });
+export function markDeleted(write: SessionWrite, { id, match_id }: Row<'sessions'>): Promise<void> {
+  return changeSession(write, id, { deleted_at: write.now, match_id: null, former_match_id: match_id });
 }
 
-export function markRestored(write: SessionWrite, sessionId: string): Promise<void> {
-  return changeSession(write, sessionId, { deleted_at: null });
+export function markRestored(write: SessionWrite, { id, former_match_id }: Row<'sessions'>): Promise<void> {
+  return changeSession(write, id, { deleted_at: null, match_id: former_match_id, former_match_id: null });
 }

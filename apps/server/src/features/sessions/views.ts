@@ -1,6 +1,5 @@
 import {
   compareNames,
-  FORMER_MEMBER,
   fromCursor,
   oddsAt,
   outcomeOf,
@@ -14,24 +13,34 @@ import {
   wonAsUnderdog,
   xpOf,
 } from '@tracker/rules';
-import type { SessionDetail, SessionSummary, Standings, Step } from '@tracker/rules';
+import type { PlayedSession, SessionDetail, SessionSummary, Standings, Step } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import { readGame } from '../games/queries';
 import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
-import { UNNAMED_PLAYER } from '../players/service';
+import { authorName } from '../players/service';
 import type { GroupView } from '../stats/group-view';
 import { mayChange } from './service';
 
-function toSummary(step: Step, roster: Roster, game: Row<'games'>, loggedAt: number): SessionSummary {
+function underdogWinnersOf(step: Step): string[] {
+  return step.results.filter((outcome) => wonAsUnderdog(step, outcome)).map((outcome) => outcome.playerId);
+}
+
+export function toSummary(
+  step: PlayedSession,
+  roster: Roster,
+  game: Row<'games'>,
+  loggedAt: number,
+  underdogWinners: string[] = [],
+): SessionSummary {
   const results = step.results.map((outcome) => ({
     ...roster.tag(outcome.playerId),
     playerId: outcome.playerId,
     score: outcome.score,
     isWinner: outcome.isWinner,
     rank: rankOf(outcome, step.results, Boolean(game.lowest_wins)),
-    wonAsUnderdog: wonAsUnderdog(step, outcome),
+    wonAsUnderdog: underdogWinners.includes(outcome.playerId),
   }));
   const unranked = results.length + 1;
   return {
@@ -66,7 +75,13 @@ export async function readSessionPage(
   const loggedAt = new Map(rows.map((row) => [row.id, row.logged_at]));
   return {
     items: page.map((step) =>
-      toSummary(step, roster, game(step.gameId), loggedAt.get(step.id) ?? step.playedAt),
+      toSummary(
+        step,
+        roster,
+        game(step.gameId),
+        loggedAt.get(step.id) ?? step.playedAt,
+        underdogWinnersOf(step),
+      ),
     ),
     nextCursor: hasMore ? toCursor(last.playedAt, last.seq) : null,
   };
@@ -90,9 +105,6 @@ export function findSessionRecord(
     .executeTakeFirst();
 }
 
-const nameOf = (userId: string | null, name: string | null): string =>
-  userId === null ? FORMER_MEMBER : (name ?? UNNAMED_PLAYER);
-
 /** Null for a deleted session. */
 export async function readSessionDetail(
   db: Database,
@@ -108,7 +120,7 @@ export async function readSessionDetail(
     member.groupId,
     step.results.map((outcome) => outcome.playerId),
   );
-  const summary = toSummary(step, roster, game, record.logged_at);
+  const summary = toSummary(step, roster, game, record.logged_at, underdogWinnersOf(step));
   const results = summary.results.map((result) => {
     const outcome = outcomeOf(step, result.playerId);
     const { earned } = playerTallyOf(standings, result.playerId);
@@ -131,8 +143,9 @@ export async function readSessionDetail(
     notes: record.notes,
     tournamentMatchId: record.match_id,
     loggedBy,
-    loggedByName: nameOf(loggedBy, record.logger),
-    lastEdit: editedAt === null ? null : { name: nameOf(editedBy, record.editor), at: toInstant(editedAt) },
+    loggedByName: authorName(loggedBy, record.logger),
+    lastEdit:
+      editedAt === null ? null : { name: authorName(editedBy, record.editor), at: toInstant(editedAt) },
     canChange: mayChange(member, record),
   };
 }

@@ -11,15 +11,25 @@ export interface Viewer {
   enteredId: string | undefined;
 }
 
-/** Refuses anyone who is neither in the group nor entered. Admins take over once the organiser has left. */
-export async function admitViewer(db: Database, tournament: Tournament, userId: string): Promise<Viewer> {
-  const { row, lineup, roster } = tournament;
+/** Undefined for anyone who is neither in the group nor invited. Admins take over once the organiser has left. */
+export async function findViewer(
+  db: Database,
+  tournament: Tournament,
+  userId: string,
+): Promise<Viewer | undefined> {
+  const { row, entries, roster } = tournament;
   const member = await findMember(db, row.group_id, userId);
-  const enteredId = lineup.seeds.find((playerId) => roster.get(playerId).user_id === userId);
-  if (!member && !enteredId) throw new Refusal('tournament_not_found');
+  const entry = entries.find(({ player_id }) => roster.get(player_id).user_id === userId);
+  if (!member && !entry?.is_invited) return undefined;
   const organiser = row.organiser_id && (await findMember(db, row.group_id, row.organiser_id));
   const canOrganise = organiser ? organiser.userId === userId : member?.role === 'admin';
-  return { isMember: Boolean(member), canOrganise, enteredId };
+  return { isMember: Boolean(member), canOrganise, enteredId: entry?.player_id };
+}
+
+export async function admitViewer(db: Database, tournament: Tournament, userId: string): Promise<Viewer> {
+  const viewer = await findViewer(db, tournament, userId);
+  if (!viewer) throw new Refusal('tournament_not_found');
+  return viewer;
 }
 
 export function requireOrganiser(viewer: Viewer): void {

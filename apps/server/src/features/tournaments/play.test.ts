@@ -171,3 +171,92 @@ describe("a match's session", () => {
     expect((await users.Ben.get('/notifications')).items).toEqual([]);
   });
 });
+
+describe('two writers', () => {
+  it('cannot overwrite a result that they have not seen, but can repeat it', async () => {
+    const { cup, users, players } = await running('round_robin');
+    const match = await cup.matchOf('Ana', 'Ben');
+    const { version } = match;
+    const bens = { winnerId: players.Ben, session: { scoreA: 3, scoreB: 9 }, version };
+    for (const user of [users.Ben, users.Ana]) await user.put(cup.resultPath(match), bens);
+    for (const mine of [{ winnerId: players.Ana }, { session: {} }]) {
+      expect(await users.Ana.refusal('PUT', cup.resultPath(match), { ...bens, ...mine })).toBe(
+        '409 stale_result',
+      );
+    }
+    expect(await users.Ana.refusal('DELETE', `${cup.resultPath(match)}?version=${version}`)).toBe(
+      '409 stale_result',
+    );
+    expect(await cup.matchOf('Ana', 'Ben')).toMatchObject({
+      ...bens,
+      version: version + 1,
+      lastChange: { name: 'Ben' },
+    });
+  });
+});
+
+describe("a match's deleted session", () => {
+  async function withDeletedSession() {
+    const table = await running('round_robin');
+    await table.cup.win('Ana', 'Ben', { session: {} });
+    const match = await table.cup.matchOf('Ana', 'Ben');
+    const sessionPath = `${table.path}/sessions/${match.session.id}`;
+    await table.admin.delete(sessionPath);
+    return { ...table, match, restorePath: `${sessionPath}/restore` };
+  }
+
+  it('is linked again on restoring, and follows the match', async () => {
+    const { cup, admin, match, restorePath, stats } = await withDeletedSession();
+    await cup.win('Ben', 'Ana');
+    await admin.post(restorePath);
+    expect((await cup.matchOf('Ana', 'Ben')).session.id).toBe(match.session.id);
+    expect(await stats('Ben')).toMatchObject({ plays: 1, wins: 1 });
+    await cup.win('Ana', 'Ben', { session: {} });
+    expect(await stats('Ben')).toMatchObject({ plays: 1, wins: 0 });
+  });
+
+  it('stays deleted while the match has another session or no result, but outlives the tournament', async () => {
+    const { cup, admin, match, restorePath, stats } = await withDeletedSession();
+    await cup.win('Ben', 'Ana', { session: {} });
+    expect(await admin.refusal('POST', restorePath)).toBe('409 match_has_session');
+    await admin.delete(cup.resultPath(match));
+    expect(await admin.refusal('POST', restorePath)).toBe('409 match_cleared');
+    await admin.delete(cup.path);
+    await admin.post(restorePath);
+    expect(await stats('Ana')).toMatchObject({ plays: 1, wins: 1 });
+  });
+});
+
+describe('leaving', () => {
+  it('forfeits unplayed matches without a session, and gives up the title', async () => {
+    const { cup, users, players, path, isChampion } = await running('round_robin');
+    const withdrawal = (name) => `${cup.path}/entries/${players[name]}/withdraw`;
+    await cup.win('Ben', 'Ana');
+    await cup.win('Ben', 'Cy');
+    expect(await users.Ben.refusal('POST', withdrawal('Cy'))).toBe('403 organiser_only');
+    for (let turn = 0; turn < 2; turn++) await users.Ben.post(withdrawal('Ben'));
+    const forfeit = await cup.matchOf('Ben', 'Di');
+    expect(forfeit).toMatchObject({ status: 'done', isForfeit: true, winnerId: players.Di });
+    expect(
+      await users.Ana.refusal('PUT', cup.resultPath(forfeit), { winnerId: players.Di, session: {} }),
+    ).toBe('409 match_forfeited');
+    for (const pair of [
+      ['Ana', 'Cy'],
+      ['Ana', 'Di'],
+      ['Cy', 'Di'],
+    ])
+      await cup.win(...pair);
+    expect([await isChampion('Ana'), await isChampion('Ben')]).toEqual([true, false]);
+    expect((await users.Ana.get(`${path}/sessions`)).items).toEqual([]);
+    expect(await users.Ana.refusal('POST', withdrawal('Ana'))).toBe('409 tournament_not_running');
+  });
+
+  it('takes back "Your match is ready", which names the opponent', async () => {
+    const { cup, admin, players } = await running('single_elim');
+    const opponents = async () => (await admin.get('/notifications')).items.map((item) => item.opponentName);
+    expect(await opponents()).toEqual(['Di']);
+    await admin.post(`${cup.path}/entries/${players.Di}/withdraw`);
+    await cup.win('Ben', 'Cy');
+    expect(await opponents()).toEqual(['Ben']);
+  });
+});

@@ -7,14 +7,16 @@ import {
   playerTallyOf,
   seedByRating,
   usualRounds,
+  withMatchesDue,
   withResult,
 } from '@tracker/rules';
 import type { MatchResult, ResultFields, Standings } from '@tracker/rules';
 import { Refusal } from '../../refusal';
 import { requireOrganiser } from './access';
 import type { Viewer } from './access';
-import { enteredAs, requireDraft } from './draft';
-import { followResult } from './match-session';
+import { requireDraft } from './entries';
+import { followResult, noteMatchChange } from './match-session';
+import { enteredAs } from './queries';
 import type { StoredMatch, Tournament } from './queries';
 import { storeMatches } from './store-matches';
 import type { TournamentWrite } from './write-tournament';
@@ -37,19 +39,40 @@ export async function startTournament(
 
   const rounds = row.rounds ?? usualRounds(row.format, seeds.length);
   await trx.updateTable('tournaments').set({ rounds, started_at: now }).where('id', '=', row.id).execute();
-  await trx.deleteFrom('tournament_entries').where('tournament_id', '=', row.id).execute();
-  await trx
-    .insertInto('tournament_entries')
-    .values(seeds.map((player_id, index) => ({ tournament_id: row.id, player_id, seed: index + 1 })))
-    .execute();
-  const lineup = { format: row.format, rounds, seeds };
+  const entries = trx.updateTable('tournament_entries').where('tournament_id', '=', row.id);
+  for (const [index, playerId] of seeds.entries()) {
+    await entries
+      .set({ seed: index + 1 })
+      .where('player_id', '=', playerId)
+      .execute();
+  }
+  const lineup = { ...tournament.lineup, rounds, seeds };
   await storeMatches(write, lineup, openingMatches(lineup));
+}
+
+export async function withdrawEntry(write: TournamentWrite, viewer: Viewer, playerId: string): Promise<void> {
+  const { trx, version, tournament } = write;
+  const { row, matches } = tournament;
+  const enteredId = enteredAs(tournament, playerId);
+  if (!enteredId) throw new Refusal('player_not_found');
+  if (enteredId !== viewer.enteredId) requireOrganiser(viewer);
+  if (tournament.lineup.withdrawn.includes(enteredId)) return;
+  if (row.started_at === null || row.finished_at !== null) throw new Refusal('tournament_not_running');
+  await trx
+    .updateTable('tournament_entries')
+    .set({ left_in: version })
+    .where('tournament_id', '=', row.id)
+    .where('player_id', '=', enteredId)
+    .execute();
+  const lineup = { ...tournament.lineup, withdrawn: [...tournament.lineup.withdrawn, enteredId] };
+  await storeMatches(write, lineup, withMatchesDue(lineup, matches));
 }
 
 function matchToPlay({ matches }: Tournament, matchId: string): StoredMatch {
   const match = matches.find(({ id }) => id === matchId);
   if (!match) throw new Refusal('match_not_found');
   if (match.playerBId === null) throw new Refusal('match_is_bye');
+  if (match.isForfeit) throw new Refusal('match_forfeited');
   return match;
 }
 
@@ -57,22 +80,26 @@ async function changeResult(
   write: TournamentWrite,
   match: StoredMatch,
   result: MatchResult,
-  scores?: ResultFields['session'],
+  { session: scores, version = match.version }: Pick<ResultFields, 'session' | 'version'>,
 ): Promise<void> {
-  const { lineup, matches } = write.tournament;
-  // The same result again changes no pairing, so it is welcome even when settled.
-  if (result.winnerId !== match.winnerId || result.isDraw !== match.isDraw) {
+  const { row, lineup, matches } = write.tournament;
+  // The same result again changes nothing, so it is welcome even when settled or stale.
+  const isNewResult = result.winnerId !== match.winnerId || result.isDraw !== match.isDraw;
+  if (isNewResult) {
     if (isSettled(lineup.format, matches, match)) throw new Refusal('result_settled');
     await storeMatches(write, lineup, withResult(lineup, matches, match, result));
   }
-  await followResult(write, { ...match, ...result }, scores);
+  const isNewSession = await followResult(write, row.game_id, { ...match, ...result }, scores);
+  if (!isNewResult && !isNewSession) return;
+  if (version !== match.version) throw new Refusal('stale_result');
+  await noteMatchChange(write, match.id);
 }
 
 export async function enterResult(
   write: TournamentWrite,
   viewer: Viewer,
   matchId: string,
-  { winnerId: namedWinner, isDraw, session }: ResultFields,
+  { winnerId: namedWinner, isDraw, ...rest }: ResultFields,
 ): Promise<void> {
   const { tournament } = write;
   const match = matchToPlay(tournament, matchId);
@@ -81,10 +108,15 @@ export async function enterResult(
   if (isDraw && tournament.row.format === 'single_elim') throw new Refusal('draw_not_allowed');
   const winnerId = namedWinner === null ? null : enteredAs(tournament, namedWinner);
   if (winnerId !== null && !isPlaying(winnerId)) throw new Refusal('winner_not_in_match');
-  await changeResult(write, match, { winnerId, isDraw }, session);
+  await changeResult(write, match, { winnerId, isDraw }, rest);
 }
 
-export async function clearResult(write: TournamentWrite, viewer: Viewer, matchId: string): Promise<void> {
+export async function clearResult(
+  write: TournamentWrite,
+  viewer: Viewer,
+  matchId: string,
+  version?: number,
+): Promise<void> {
   requireOrganiser(viewer);
-  await changeResult(write, matchToPlay(write.tournament, matchId), NO_RESULT);
+  await changeResult(write, matchToPlay(write.tournament, matchId), NO_RESULT, { version });
 }

@@ -1,11 +1,14 @@
 import { fromCursor, PAGE_SIZE, toCursor, toInstant } from '@tracker/rules';
 import type { Lineup, Match, TournamentSummary } from '@tracker/rules';
+import type { Expression } from 'kysely';
 import type { Database, Row } from '../../database/tables';
 import { refuse } from '../../refusal';
 import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
 
-export type StoredMatch = Match & { id: string };
+/** What a match keeps for as long as its pairing stands. */
+export type MatchRecord = Pick<Row<'tournament_matches'>, 'id' | 'version' | 'changed_by' | 'changed_at'>;
+export type StoredMatch = Match & MatchRecord;
 
 /** A tournament with everything in it. Players are named as they were entered. */
 export interface Tournament {
@@ -28,16 +31,21 @@ export function findTournamentByCode(db: Database, code: string): Promise<Row<'t
   return db.selectFrom('tournaments').selectAll().where('invite_code', '=', code).executeTakeFirst();
 }
 
-async function readMatches(db: Database, tournamentId: string): Promise<StoredMatch[]> {
+export async function readMatches(
+  db: Database,
+  column: 'id' | 'tournament_id',
+  id: string,
+): Promise<StoredMatch[]> {
   const rows = await db
     .selectFrom('tournament_matches')
     .select(['id', 'round', 'slot', 'player_a_id as playerAId', 'player_b_id as playerBId'])
-    .select(['winner_id as winnerId', 'is_draw as isDraw'])
-    .where('tournament_id', '=', tournamentId)
+    .select(['winner_id as winnerId', 'is_draw as isDraw', 'is_forfeit as isForfeit'])
+    .select(['version', 'changed_by', 'changed_at'])
+    .where(column, '=', id)
     .orderBy('round')
     .orderBy('slot')
     .execute();
-  return rows.map((row) => ({ ...row, isDraw: Boolean(row.isDraw) }));
+  return rows.map((row) => ({ ...row, isDraw: Boolean(row.isDraw), isForfeit: Boolean(row.isForfeit) }));
 }
 
 export async function readTournament(db: Database, tournamentId: string): Promise<Tournament> {
@@ -49,14 +57,38 @@ export async function readTournament(db: Database, tournamentId: string): Promis
     .orderBy('seed')
     .execute();
   const seeds = entries.map((entry) => entry.player_id);
+  const withdrawn = entries
+    .filter((entry) => entry.left_in !== null)
+    .sort((a, b) => Number(a.left_in) - Number(b.left_in))
+    .map((entry) => entry.player_id);
   return {
     row,
     entries,
-    lineup: { format: row.format, rounds: row.rounds ?? 0, seeds },
+    lineup: { format: row.format, rounds: row.rounds ?? 0, seeds, withdrawn },
     // A read that overlaps the start must not show a draft with matches.
-    matches: row.started_at === null ? [] : await readMatches(db, tournamentId),
+    matches: row.started_at === null ? [] : await readMatches(db, 'tournament_id', tournamentId),
     roster: await readRoster(db, row.group_id, seeds),
   };
+}
+
+/** The entry that counts as a player, which may be that of a guest whom they claimed. */
+export function enteredAs({ lineup, roster }: Tournament, playerId: string): string | undefined {
+  return lineup.seeds.find((enteredId) => enteredId === playerId || roster.get(enteredId).id === playerId);
+}
+
+/** The ids of the tournaments that a user plays in and may open. */
+export function tournamentsEnteredBy(db: Database, userId: string): Expression<string> {
+  const memberOf = db.selectFrom('memberships').select('group_id').where('user_id', '=', userId);
+  return db
+    .selectFrom('players as own')
+    .innerJoin('players as entered', (join) =>
+      join.onRef('entered.group_id', '=', 'own.group_id').onRef('entered.counts_as', '=', 'own.id'),
+    )
+    .innerJoin('tournament_entries', 'player_id', 'entered.id')
+    .select('tournament_id')
+    .where('own.user_id', '=', userId)
+    .where((row) => row('is_invited', '=', 1).or('own.group_id', 'in', memberOf))
+    .$asScalar();
 }
 
 /** The accounts behind some entered players. A guest has none. */
@@ -103,15 +135,7 @@ export async function readTournamentPage(
   if ('groupId' in owner) {
     query = query.where('tournaments.group_id', '=', owner.groupId);
   } else {
-    const entered = db
-      .selectFrom('players as own')
-      .innerJoin('players as entered', (join) =>
-        join.onRef('entered.group_id', '=', 'own.group_id').onRef('entered.counts_as', '=', 'own.id'),
-      )
-      .innerJoin('tournament_entries', 'player_id', 'entered.id')
-      .select('tournament_id')
-      .where('own.user_id', '=', owner.userId);
-    query = query.where('tournaments.id', 'in', entered);
+    query = query.where('tournaments.id', 'in', tournamentsEnteredBy(db, owner.userId));
   }
   if (cursor) {
     const { time, seq } = fromCursor(cursor);

@@ -5,15 +5,9 @@ import type { Feature } from '../../http/router';
 import { Refusal } from '../../refusal';
 import type { Viewer } from './access';
 import { readLatestStandings, unlockedBy } from './achievements';
-import {
-  addEntry,
-  createTournament,
-  deleteTournament,
-  joinTournament,
-  removeEntry,
-  setFormat,
-} from './draft';
-import { clearResult, enterResult, startTournament } from './play';
+import { createTournament, deleteTournament, setFormat } from './draft';
+import { addEntry, joinTournament, removeEntry } from './entries';
+import { clearResult, enterResult, startTournament, withdrawEntry } from './play';
 import { findTournamentByCode, readTournamentPage, readTournamentRow } from './queries';
 import { readTournamentDetail } from './views';
 import { changeTournament, writeTournament } from './write-tournament';
@@ -50,7 +44,7 @@ export const tournamentRoutes: Feature = ({ serve, throttle }, services) => {
     await changeTournament(
       services,
       { tournamentId: id, userId, events: api.joinTournament.events },
-      joinTournament,
+      (change) => joinTournament(change, body.code),
     );
     return { id };
   });
@@ -79,7 +73,13 @@ export const tournamentRoutes: Feature = ({ serve, throttle }, services) => {
     }),
   }));
 
+  serve(api.withdrawEntry, async (call) => ({
+    unlocked: await unlockedBy(services, call.params.tournamentId, async () => {
+      await write(api.withdrawEntry, call, (...by) => withdrawEntry(...by, call.params.playerId));
+    }),
+  }));
+
   serve(api.clearResult, (call) =>
-    write(api.clearResult, call, (...by) => clearResult(...by, call.params.matchId)),
+    write(api.clearResult, call, (...by) => clearResult(...by, call.params.matchId, call.query.version)),
   );
 };

@@ -1,8 +1,9 @@
-import { isPending, isSettled, tableOf } from '@tracker/rules';
+import { isPending, isSettled, tableOf, toInstant } from '@tracker/rules';
 import type { TournamentDetail, TournamentEntry, TournamentMatch } from '@tracker/rules';
 import type { Database } from '../../database/tables';
 import type { Services } from '../../services';
 import { readGame } from '../games/queries';
+import { authorName } from '../players/service';
 import { admitViewer } from './access';
 import type { Viewer } from './access';
 import { readMatchSessions } from './match-session';
@@ -21,6 +22,17 @@ function entriesOf({ lineup, matches, roster, entries }: Tournament, viewer: Vie
 
 async function matchesOf(db: Database, { row, matches, roster }: Tournament): Promise<TournamentMatch[]> {
   const sessions = await readMatchSessions(db, row.id);
+  const changers = await db
+    .selectFrom('users')
+    .select(['id', 'display_name'])
+    .where(
+      'id',
+      'in',
+      db.selectFrom('tournament_matches').select('changed_by').where('tournament_id', '=', row.id),
+    )
+    .execute();
+  const nameOf = (userId: string | null): string =>
+    authorName(userId, changers.find(({ id }) => id === userId)?.display_name ?? null);
   return matches.map((match) => ({
     ...match,
     playerAId: roster.get(match.playerAId).id,
@@ -28,6 +40,8 @@ async function matchesOf(db: Database, { row, matches, roster }: Tournament): Pr
     winnerId: match.winnerId && roster.get(match.winnerId).id,
     status: isPending(match) ? 'pending' : 'done',
     session: sessions.get(match.id) ?? null,
+    lastChange:
+      match.changed_at === null ? null : { name: nameOf(match.changed_by), at: toInstant(match.changed_at) },
     isSettled: isSettled(row.format, matches, match),
   }));
 }
@@ -50,6 +64,7 @@ export async function readTournamentDetail(
     ...summaryOf(row, game.name, entries.length),
     inviteCode: row.invite_code,
     inviteUrl: `${publicUrl()}/tournaments/join?code=${row.invite_code}`,
+    lowestWins: Boolean(game.lowest_wins),
     rounds: row.rounds,
     organiserId: row.organiser_id,
     organiserName: organiser?.display_name ?? null,
