@@ -95,13 +95,24 @@ test('a reset sets a new password, signs out the other device, and its link work
   await submit(page, { password: 'a new password' }, 'Save password');
   await expect(shown(page, 'Password changed')).toBeVisible();
   await expect(button(otherDevice, 'Sign up')).toBeVisible();
-  await submit(page, { password: 'a new password' }, 'Sign in');
   await expect(button(page, 'Create group')).toBeVisible();
 
   await page.goto(link);
   await submit(page, { password: 'yet another one' }, 'Save password');
   await expect(shown(page, 'This link has expired or was already used')).toBeVisible();
   await expectAccessible(page);
+});
+
+test("where sign-ups compete, the link's page asks for a password", async ({ site, open }) => {
+  const mine = newCredentials();
+  for (const password of [mine.password, 'chosen by someone else'])
+    await visitor(site).post('/auth/signup', { ...mine, password });
+  const page = await open(null, mailsTo(site, mine.email).at(-1).link);
+  await expect(shown(page, 'signed up with more than one password')).toBeVisible();
+  await submit(page, { password: mine.password }, 'Save password');
+  await expect(shown(page, 'Email verified')).toBeVisible();
+  await submit(page, mine, 'Sign in');
+  await expect(shown(page, 'Set up your profile')).toBeVisible();
 });
 
 test('a used verification link says what to do next', async ({ site, open }) => {

@@ -154,3 +154,18 @@ test('a refused message says why, and goes back into the box', async ({ site, op
   await button(page, 'Send').click();
   await expect.poll(() => storedTexts(group)).toEqual(['See you there']);
 });
+
+test('a message marks the group and its Chat tab until it is read', async ({ site, open }) => {
+  const group = await site.createGroup({ members: ['Ana', 'Ben'] });
+  const [ana, ben] = [await open(group.admin, '/'), await open(group.users.Ben, `${group.path}/chat`)];
+  await field(ben, 'Message').fill('Tonight?');
+  await button(ben, 'Send').click();
+  await expect(button(ana, '1 new message')).toBeVisible();
+  await button(ana, /^Thursday/).click();
+  const tab = ana.getByRole('tab', { name: 'Chat' });
+  await expect(tab).toContainText('1');
+  await tab.click();
+  await expect.poll(async () => (await group.admin.get('/messages/unread')).items).toEqual([]);
+  await ana.getByRole('tab', { name: 'Library' }).click();
+  await expect(tab).not.toContainText('1');
+});

@@ -1,30 +1,8 @@
 import { button, expect, field, openTab, shown, test } from './testing/fixtures';
+import { openWithSignal } from './testing/signal';
 import { createPair, fillResult, logResult, sessionCards, stat, storedSessions } from './testing/table';
 
 const RESULT = { scores: { Ana: 42, Ben: 7 }, winners: ['Ana'] };
-
-/** Cuts the app off from its server. Its own files still load, as they do on a phone. */
-async function openWithSignal(open, user, path) {
-  const page = await open(user, null);
-  let hasSignal = true;
-  const sockets = [];
-  await page.route('**/api/**', (route) => (hasSignal ? route.fallback() : route.abort()));
-  await page.routeWebSocket(/socket/, (socket) => {
-    if (!hasSignal) return socket.close();
-    socket.connectToServer();
-    sockets.push(socket);
-  });
-  await page.goto(path);
-  await expect(sessionCards(page).first()).toBeVisible();
-  return {
-    page,
-    async loseSignal() {
-      hasSignal = false;
-      await Promise.all(sockets.splice(0).map((socket) => socket.close()));
-    },
-    regainSignal: () => void (hasSignal = true),
-  };
-}
 
 async function expectStoredOnce(page, group) {
   await expect(page.getByTestId('saved')).toBeVisible({ timeout: 45_000 });
@@ -211,4 +189,81 @@ test('a refused session shows why, stays as a draft and does not block the next'
   await button(page, 'Save another').click();
   await expect.poll(() => storedSessions(group)).toHaveLength(3);
   await expect(shown(page, 'Not saved')).toHaveCount(0);
+});
+
+for (const hasLanded of [false, true]) {
+  test(`waiting sessions are corrected and discarded, ${hasLanded ? 'after' : 'before'} a try has landed`, async ({
+    site,
+    open,
+  }) => {
+    const group = await createPair(site, { games: ['Azul', 'Catan'] });
+    const { page, loseSignal, regainSignal } = await openWithSignal(
+      open,
+      group.admin,
+      `${group.path}/sessions`,
+    );
+    await loseSignal();
+    await logResult(page, { scores: { Ana: 24, Ben: 7 }, winners: ['Ana'] });
+    await logResult(page, { game: 'Catan', winners: ['Ben'] });
+    await expect(shown(page, 'Waiting to send')).toHaveCount(2);
+    const { waiting } = JSON.parse(
+      await page.evaluate((id) => localStorage.getItem(`outbox:${id}`), group.admin.userId),
+    );
+    if (hasLanded) for (const { body } of waiting) await group.admin.post(`${group.path}/sessions`, body);
+
+    await button(page, /Catan.*Waiting to send/).click();
+    await button(page, 'Discard').click();
+    await button(page.getByRole('dialog'), 'Discard').click();
+    await button(page, /Azul.*Waiting to send/).click();
+    await field(page, 'Score of Ana').fill('42');
+    await button(page, 'Save').click();
+    await expect(sessionCards(page)).toHaveText([/Ana:\s42/, /Ana:\s10/]);
+    regainSignal();
+    await expectStoredOnce(page, group);
+  });
+}
+
+test('"Lowest score wins" survives when someone else added the same game first', async ({ site, open }) => {
+  const group = await createPair(site);
+  const { page, loseSignal, regainSignal } = await openWithSignal(
+    open,
+    group.admin,
+    `${group.path}/sessions`,
+  );
+  await page.goto(`${group.path}/games/new?name=Golf`);
+  await page.getByRole('switch', { name: 'Lowest score wins' }).click();
+  await loseSignal();
+  await button(page, 'Save').click();
+  const { id } = await group.admin.post(`${group.path}/games`, { name: 'golf' });
+  regainSignal();
+  await expect(shown(page, 'Taken from yours: Lowest score wins')).toBeVisible();
+  expect((await group.admin.get(`${group.path}/games/${id}`)).lowestWins).toBe(true);
+});
+
+test('a sign-out made offline revokes its token later, even after a restart', async ({ site, open }) => {
+  const group = await createPair(site);
+  const { page, loseSignal, regainSignal } = await openWithSignal(
+    open,
+    group.admin,
+    `${group.path}/sessions`,
+  );
+  await loseSignal();
+  await button(page, 'Menu').click();
+  await button(page, 'Sign out').click();
+  await expect(page).toHaveURL(/welcome/);
+  await page.reload();
+  await expect(button(page, 'Sign up')).toBeVisible();
+  regainSignal();
+  await expect.poll(() => group.admin.refusal('GET', '/account')).toBe('401 not_signed_in');
+});
+
+test("a removed member's device drops that group's cache, on any screen", async ({ site, open }) => {
+  const group = await createPair(site, { members: ['Ana', 'Cy'] });
+  const page = await open(group.users.Cy, `${group.path}/leaderboard`);
+  const cache = () => page.evaluate(() => localStorage.getItem('persist:seen') ?? '');
+  await expect.poll(cache).toContain('/leaderboard');
+  await page.goto('/account');
+  await expect(field(page, 'Display name')).toBeVisible();
+  await group.admin.delete(`${group.path}/members/${group.users.Cy.userId}`);
+  await expect.poll(cache).not.toContain(group.id);
 });

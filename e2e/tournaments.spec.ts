@@ -131,6 +131,7 @@ test('a bracket runs to its Champion, with a session and a correction on the way
   await button(page, 'Close').click();
   await button(page, /Di vs Ben/).click();
   await button(page, 'Clear result').click();
+  await button(page, 'Clear').click();
   await expect(shown(page, 'Matches played: 2 of 3')).toBeVisible();
 });
 
@@ -184,4 +185,38 @@ test('a notification leads to the match, and a result that cannot be sent stays 
 
   await cup.win('Ana', 'Cy');
   await expect(shown(page, 'Your next match · Round 2')).toBeVisible();
+});
+
+test('a draft takes a new guest and warns of rematches, and a player leaves once it runs', async ({
+  site,
+  open,
+}) => {
+  const group = await site.createGroup({ members: ['Ana', 'Ben'], guests: ['Cy'] });
+  const cup = await createTournament(group, 'swiss', { rounds: 3 });
+  const ana = await open(group.admin, cup.path);
+  await button(ana, 'Add players').click();
+  await field(ana, 'Search or add a guest').fill('Zoe');
+  await button(ana, 'Add “Zoe” as a guest').click();
+  await button(ana, 'Done (4)').click();
+  await button(ana, 'Start tournament').click();
+  await expect(shown(ana, 'more than 2 rounds can force two of them to meet again')).toBeVisible();
+  await button(ana, 'Start').click();
+  await expect(shown(ana, 'Standings')).toBeVisible();
+
+  const ben = await open(group.users.Ben, '/notifications');
+  await button(ben, /Your match is ready.*Against Zoe/).click();
+  await button(ben, 'Leave tournament').click();
+  await button(ben, 'Withdraw').click();
+  await expect(ana.getByRole('group', { name: 'Ben vs Zoe, won by Zoe, Forfeit' })).toBeVisible();
+  await expect(ana.getByRole('row').last()).toContainText(/Ben.*Left the tournament/);
+});
+
+test('a Round Robin says what broke a tie', async ({ site, open }) => {
+  const group = await site.createGroup({ guests: ['Ben', 'Cy', 'Di'] });
+  const cup = await createTournament(group, 'round_robin');
+  await cup.start();
+  await cup.win('Ben', 'Ana');
+  await cup.win('Ana', 'Cy');
+  const page = await open(group.admin, cup.path);
+  await expect(page.getByRole('row').nth(1)).toContainText(/Ben.*Tie-break: 1 against those tied/);
 });

@@ -1,12 +1,14 @@
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import Sqlite from 'better-sqlite3';
 import { createGroup, signUp } from '../../apps/server/src/testing/client';
 import { spawnServer } from '../../scripts/server-process';
 
-/** The built server and web app, on a new SQLite database. */
-export async function startSite(settings = {}) {
+/** The built server and web app, on a new SQLite database that holds `storedSql`. */
+export async function startSite(settings = {}, storedSql = '') {
   const dataDir = mkdtempSync(join(tmpdir(), 'tracker-e2e-'));
+  new Sqlite(join(dataDir, 'tracker.sqlite')).exec(storedSql).close();
   const server = await spawnServer('dist/server.js', {
     PORT: '0',
     DATA_DIR: dataDir,

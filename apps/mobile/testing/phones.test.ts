@@ -1,9 +1,11 @@
 // Draws the phones' own code, which a browser never runs, against the real server. It is not a device.
-import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, render, screen, userEvent, waitFor } from '@testing-library/react-native';
+import { sessionsApi } from '@tracker/rules';
 import { ExpoRoot, router } from 'expo-router';
 import { getMockContext } from 'expo-router/build/testing-library/mock-config';
 import { createElement } from 'react';
-import { ActivityIndicator, Platform } from 'react-native';
+import { ActivityIndicator, Platform, StyleSheet } from 'react-native';
+import { call } from '@/services/call';
 import { bearerToken } from '@/services/http';
 import { completeSignIn } from '@/services/sign-in';
 import { everyScreen } from '../../../e2e/testing/tour';
@@ -18,9 +20,20 @@ async function visit(path) {
   expect(screen.getAllByRole('heading').length).toBeGreaterThan(0);
 }
 
+/** On phones, `pointerEvents: 'none'` shuts out a view's children whatever they say themselves. */
+async function press(name) {
+  const control = await screen.findByRole('button', { name }, patiently);
+  for (let view = control; view; view = view.parent) {
+    expect([view.props.pointerEvents, StyleSheet.flatten(view.props.style)?.pointerEvents]).not.toContain(
+      'none',
+    );
+  }
+  await userEvent.press(control);
+}
+
 afterAll(() => bearerToken.set(null));
 
-test('every screen draws, and a session is logged', async () => {
+test('every screen draws, and a session is logged, deleted and brought back', async () => {
   render(createElement(ExpoRoot, { context: getMockContext(ROUTES), location: '/' }));
   await screen.findByRole('button', { name: 'Sign in' }, patiently);
   const screens = everyScreen(ids, ROUTES);
@@ -30,8 +43,13 @@ test('every screen draws, and a session is logged', async () => {
 
   await visit(`/groups/${ids.groupId}/log?gameId=${ids.gameId}`);
   fireEvent.changeText(screen.getByLabelText('Score of Ben'), '117+98');
-  fireEvent.press(screen.getByLabelText('Ben won'));
-  fireEvent.press(screen.getByAccessibilityHint('Played: Date'));
-  await act(async () => fireEvent.press(screen.getByRole('button', { name: 'Save' })));
+  await userEvent.press(screen.getByLabelText('Ben won'));
+  await userEvent.press(screen.getByAccessibilityHint('Played: Date'));
+  await press('Save');
   await screen.findByText(/^Saved: Twilight/, {}, patiently);
+
+  await visit(`/groups/${ids.groupId}/session/${ids.sessionId}`);
+  await press('Delete');
+  await press('Undo');
+  await waitFor(() => call(sessionsApi.getSession, ids), patiently);
 });

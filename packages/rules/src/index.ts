@@ -18,6 +18,7 @@ export * from './progress';
 export * from './rating';
 export * from './schedule';
 export * from './scores';
+export * from './session-merge';
 export * from './standings/achievements';
 export * from './standings/fold';
 export * from './standings/leaderboard';

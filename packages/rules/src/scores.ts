@@ -16,6 +16,14 @@ export function bestScoreOf(scores: readonly (number | null)[], lowestWins: bool
   return lowestWins ? Math.min(...given) : Math.max(...given);
 }
 
+/** Whether two or more scores are given, and no winner has the best. */
+export function isWinnerOutscored(table: readonly ScoredResult[], lowestWins: boolean): boolean {
+  const scores = table.flatMap(({ score }) => score ?? []);
+  const winners = table.filter((result) => result.isWinner);
+  const best = bestScoreOf(scores, lowestWins);
+  return scores.length >= 2 && winners.length > 0 && !winners.some(({ score }) => score === best);
+}
+
 /** Winners are 1; the others follow by score (1, 2, 2, 4), or have no rank without one. */
 export function rankOf(
   result: ScoredResult,

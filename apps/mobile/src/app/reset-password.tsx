@@ -1,1 +1,1 @@
-export { ResetPasswordScreen as default } from '@/features/auth/screens/ResetPasswordScreen';
+export { NewPasswordScreen as default } from '@/features/auth/screens/NewPasswordScreen';

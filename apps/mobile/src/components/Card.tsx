@@ -57,7 +57,7 @@ export function Card({
   );
 }
 
-export function SectionTitle({ children }: { children: string }): ReactElement {
+export function ListHeading({ children }: { children: string }): ReactElement {
   return (
     <Text variant="heading" role="heading" aria-level={2}>
       {children}

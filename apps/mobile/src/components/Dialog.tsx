@@ -8,6 +8,7 @@ import { useAction } from '@/services/use-action';
 import { Button, IconButton } from './Button';
 import { Row } from './Layout';
 import { Notice } from './Notice';
+import { TapShield, useTapShield } from './TapShield';
 import { Text } from './Text';
 
 interface DialogProps {
@@ -22,6 +23,7 @@ interface DialogProps {
 export function Dialog({ title, onClose, tall, children }: DialogProps): ReactElement {
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
+  const shield = useTapShield();
   return (
     <Modal
       transparent
@@ -34,7 +36,15 @@ export function Dialog({ title, onClose, tall, children }: DialogProps): ReactEl
         behavior="padding"
         style={[styles.scrim, !tall && { paddingHorizontal: space.page }]}
       >
-        <Pressable aria-hidden tabIndex={-1} style={StyleSheet.absoluteFill} onPress={onClose} />
+        <Pressable
+          aria-hidden
+          tabIndex={-1}
+          style={StyleSheet.absoluteFill}
+          onPress={(event) => {
+            shield(event);
+            onClose();
+          }}
+        />
         <View
           style={[
             styles.dialog,
@@ -57,6 +67,7 @@ export function Dialog({ title, onClose, tall, children }: DialogProps): ReactEl
           )}
         </View>
       </KeyboardAvoidingView>
+      <TapShield />
     </Modal>
   );
 }

@@ -2,13 +2,14 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { palette, radius, tones } from '@/constants/theme';
 import type { Tone } from '@/constants/theme';
+import { formatCount } from '@/i18n/format';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
 import { Column } from './Layout';
 import { Text } from './Text';
 
 /** A counter. Put several in a `Row`. */
-export function Stat({
+export function Counter({
   label,
   value,
   icon,
@@ -59,7 +60,7 @@ export function CountBadge({ count }: { count: number }): ReactElement | null {
   return (
     <View style={styles.badge}>
       <Text variant="tab" tone="inverse">
-        {count > 99 ? '99+' : count}
+        {formatCount(count)}
       </Text>
     </View>
   );

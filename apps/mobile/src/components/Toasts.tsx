@@ -18,21 +18,23 @@ function ToastCard({ title, detail, icon, isError, action }: ToastContent): Reac
       testID="toast"
       style={[styles.toast, isError && { backgroundColor: tones.error }]}
     >
-      <Icon
-        name={icon ?? (isError ? 'error-outline' : 'check-circle')}
-        tone={icon ? 'trophy' : 'inverse'}
-        size={22}
-      />
-      <Column gap="none" fill style={styles.words}>
-        <Text variant="strong" tone="inverse" numberOfLines={3}>
-          {title}
-        </Text>
-        {detail !== undefined && (
-          <Text variant="detail" tone="inverse" numberOfLines={2}>
-            {detail}
+      <Row fill style={styles.message}>
+        <Icon
+          name={icon ?? (isError ? 'error-outline' : 'check-circle')}
+          tone={icon ? 'trophy' : 'inverse'}
+          size={22}
+        />
+        <Column gap="none" fill>
+          <Text variant="strong" tone="inverse" numberOfLines={3}>
+            {title}
           </Text>
-        )}
-      </Column>
+          {detail !== undefined && (
+            <Text variant="detail" tone="inverse" numberOfLines={2}>
+              {detail}
+            </Text>
+          )}
+        </Column>
+      </Row>
       {action && (
         <Tappable
           style={styles.action}
@@ -41,7 +43,7 @@ function ToastCard({ title, detail, icon, isError, action }: ToastContent): Reac
             action.onPress();
           }}
         >
-          <Text variant="strong" tone="trophy">
+          <Text variant="strong" tone={isError ? 'inverse' : 'trophy'}>
             {action.label}
           </Text>
         </Tappable>
@@ -74,8 +76,9 @@ const styles = StyleSheet.create({
     borderRadius: radius.card,
     backgroundColor: tones.text,
     boxShadow: shadows.raised,
-    pointerEvents: 'none',
+    // Taps pass through all but the action. On phones `none` would shut out the action too.
+    pointerEvents: 'box-none',
   },
-  words: { paddingVertical: space.cards },
-  action: { paddingHorizontal: space.row, pointerEvents: 'auto' },
+  message: { paddingVertical: space.cards, pointerEvents: 'none' },
+  action: { paddingHorizontal: space.row },
 });

@@ -42,6 +42,11 @@ export function formatChange(value: number): string {
   return whole === 0 ? '±0' : `${whole > 0 ? '+' : ''}${formatNumber(whole)}`;
 }
 
+/** For a badge. */
+export function formatCount(count: number): string {
+  return count > 99 ? '99+' : String(count);
+}
+
 export function formatChance(chance: number): string {
   return `${formatNumber(chancePercent(chance), 1)}%`;
 }

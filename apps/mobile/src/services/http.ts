@@ -23,8 +23,10 @@ const client = create({
 });
 
 /** The answer's body. Rejects with a `Failure`. */
-export async function request<Answer>(config: AxiosRequestConfig): Promise<Answer> {
-  const token = bearerToken.get();
+export async function request<Answer>(
+  config: AxiosRequestConfig,
+  token = bearerToken.get(),
+): Promise<Answer> {
   const response = await client
     .request({ ...config, headers: { ...config.headers, ...authorization(token) } })
     .catch(() => null);

@@ -1,4 +1,4 @@
-import { accountsApi, CHANGE_EVENTS, changeNotice } from '@tracker/rules';
+import { accountsApi, CHANGE_EVENTS, changeNotice, CHAT_MESSAGE } from '@tracker/rules';
 import type { Account, SignedIn } from '@tracker/rules';
 import { store, storeIsRestored, useStored } from '@/store';
 import { accountChanged, accountErased, signedOut } from '@/store/account';
@@ -7,9 +7,12 @@ import { call } from './call';
 import { isOnline } from './connection';
 import { bearerToken } from './http';
 import { outbox } from './outbox';
+import { revoke, sendRevocations } from './revocations';
 import { onSocketEvent } from './socket';
 import { clearToasts, showProblem } from './toasts';
-import { loadToken, saveToken } from './token-storage';
+import { loadSecret, saveSecret } from './token-storage';
+
+const TOKEN_KEY = 'bearer-token';
 
 /** For screens behind sign-in, which may draw once more while it ends. */
 export function useAccount(): Account | null {
@@ -22,7 +25,7 @@ export function setAccount(account: Account): void {
 }
 
 export async function completeSignIn({ token, account }: SignedIn): Promise<void> {
-  await saveToken(token);
+  await saveSecret(TOKEN_KEY, token);
   setAccount(account);
   bearerToken.set(token);
   await outbox.switchTo(account.id).catch(showProblem);
@@ -30,7 +33,7 @@ export async function completeSignIn({ token, account }: SignedIn): Promise<void
 
 /** The cache goes. The user's queue and drafts stay, unseen and unsent, until they sign in again. */
 function forgetSignIn(): void {
-  void saveToken(null);
+  void saveSecret(TOKEN_KEY, null);
   void outbox.switchTo(null);
   clearToasts();
   store.dispatch(signedOut());
@@ -38,8 +41,8 @@ function forgetSignIn(): void {
 }
 
 export function signOut(): void {
-  // Not awaited, so that signing out works offline. The token then lapses by itself.
-  call(accountsApi.signOut, {}).catch(() => undefined);
+  const token = bearerToken.get();
+  if (token) revoke(token).catch(showProblem);
   bearerToken.set(null);
 }
 
@@ -53,6 +56,7 @@ export async function deleteAccount(): Promise<void> {
 }
 
 function catchUp(): void {
+  void sendRevocations();
   if (!bearerToken.get()) return;
   store.dispatch(outdate(['group.changed']));
   void outbox.flush();
@@ -76,7 +80,10 @@ export async function resumeSignIn(): Promise<void> {
     );
   }
 
-  const [token] = await Promise.all([loadToken(), storeIsRestored]);
+  onSocketEvent(CHAT_MESSAGE, () => store.dispatch(outdate(['unread.changed'])));
+  void sendRevocations();
+
+  const [token] = await Promise.all([loadSecret(TOKEN_KEY), storeIsRestored]);
   const account = store.getState().account.current;
   if (token && account) await completeSignIn({ token, account });
   else forgetSignIn();

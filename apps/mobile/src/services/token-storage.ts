@@ -1,11 +1,9 @@
 import * as SecureStore from 'expo-secure-store';
 
-const KEY = 'bearer-token';
-
-export function loadToken(): Promise<string | null> {
-  return SecureStore.getItemAsync(KEY);
+export function loadSecret(key: string): Promise<string | null> {
+  return SecureStore.getItemAsync(key);
 }
 
-export function saveToken(token: string | null): Promise<void> {
-  return token === null ? SecureStore.deleteItemAsync(KEY) : SecureStore.setItemAsync(KEY, token);
+export function saveSecret(key: string, secret: string | null): Promise<void> {
+  return secret === null ? SecureStore.deleteItemAsync(key) : SecureStore.setItemAsync(key, secret);
 }

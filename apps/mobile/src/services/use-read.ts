@@ -2,6 +2,8 @@ import { skipToken } from '@reduxjs/toolkit/query';
 import { urlOf } from '@tracker/rules';
 import type { Endpoint, RequestOf, ResponseOf } from '@tracker/rules';
 import { useMemo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { withFormerMemberAs } from '@/i18n/former-member';
 import { useStored } from '@/store';
 import { reads } from '@/store/reads';
 import type { ReadKey } from '@/store/reads';
@@ -33,14 +35,25 @@ interface Query {
   refetch: () => unknown;
 }
 
-function useWithMemory(key: ReadKey | null, query: Query, fetched: unknown): Read<unknown> {
+function useWithMemory(
+  { response }: Endpoint,
+  key: ReadKey | null,
+  query: Query,
+  fetched: unknown,
+): Read<unknown> {
   const remembered = useStored((state) =>
     key && fetched === undefined ? state.seen.answers[key.url]?.body : undefined,
+  );
+  const formerMember = useTranslation().t('common.formerMember');
+  // An earlier release may have stored another shape, which then counts as nothing remembered.
+  const answer = useMemo(
+    () => withFormerMemberAs(formerMember, fetched ?? (remembered && response.safeParse(remembered).data)),
+    [fetched, formerMember, remembered, response],
   );
   const error = isFailure(query.error) ? query.error : undefined;
   return {
     // What the server now refuses, such as a deleted session, must not live on from memory.
-    data: error && isRefusal(error) ? undefined : (fetched ?? remembered),
+    data: error && isRefusal(error) ? undefined : answer,
     error,
     isFresh: fetched !== undefined && !error && !query.isFetching,
     refetch: () => void query.refetch(),
@@ -55,7 +68,7 @@ export function useRead<E extends Endpoint>(
 ): Read<ResponseOf<E>> {
   const key = keyOf(endpoint, args, remember);
   const query = reads.useOneQuery(key ?? skipToken);
-  return useWithMemory(key, query, query.currentData) as Read<ResponseOf<E>>;
+  return useWithMemory(endpoint, key, query, query.currentData) as Read<ResponseOf<E>>;
 }
 
 type ItemsOf<E extends Endpoint> = ResponseOf<E> extends { items: infer Items } ? Items : never;
@@ -69,7 +82,7 @@ export function usePages<E extends Endpoint>(
   const query = reads.usePagesInfiniteQuery(key ?? skipToken);
   const pages = query.currentData?.pages;
   const joined = useMemo(() => pages && { items: pages.flatMap((page) => page.items) }, [pages]);
-  const read = useWithMemory(key, query, joined) as Read<{ items: ItemsOf<E> }>;
+  const read = useWithMemory(endpoint, key, query, joined) as Read<{ items: ItemsOf<E> }>;
   const loadMore = (): void => {
     if (query.hasNextPage && !query.isFetchingNextPage) void query.fetchNextPage();
   };

@@ -2,14 +2,31 @@ import { createSlice } from '@reduxjs/toolkit';
 import type { PayloadAction } from '@reduxjs/toolkit';
 import { accountErased } from './account';
 
-/** Half-filled forms, by user and then by a key that the form chooses. */
+export interface StoredDraft<Values = unknown> {
+  /** The id of what the form makes, so that a second try makes no second one. */
+  id: string;
+  values: Values;
+  /** When it was last sent without a known outcome, in epoch milliseconds. */
+  sentAt?: number;
+}
+
+/** Half-filled forms, by user and then by form, the latest first. */
+export interface Drafts {
+  byUser: Record<string, Record<string, StoredDraft[] | undefined> | undefined>;
+}
+
+const initialState: Drafts = { byUser: {} };
+
 export const draftsSlice = createSlice({
   name: 'drafts',
-  initialState: { byUser: {} as Record<string, Record<string, unknown> | undefined> },
+  initialState,
   reducers: {
-    /** An undefined draft removes it. */
-    draftChanged(state, { payload }: PayloadAction<{ userId: string; key: string; draft: unknown }>) {
-      state.byUser[payload.userId] = { ...state.byUser[payload.userId], [payload.key]: payload.draft };
+    draftsChanged(
+      state,
+      { payload }: PayloadAction<{ userId: string; form: string; drafts: StoredDraft[] }>,
+    ) {
+      const { userId, form, drafts } = payload;
+      state.byUser[userId] = { ...state.byUser[userId], [form]: drafts.length > 0 ? drafts : undefined };
     },
   },
   extraReducers: (builder) =>
@@ -18,4 +35,4 @@ export const draftsSlice = createSlice({
     }),
 });
 
-export const { draftChanged } = draftsSlice.actions;
+export const { draftsChanged } = draftsSlice.actions;

@@ -2,9 +2,11 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { configureStore } from '@reduxjs/toolkit';
 import type { Reducer } from '@reduxjs/toolkit';
 import { useSelector } from 'react-redux';
-import { persistReducer, persistStore } from 'redux-persist';
+import { createMigrate, persistReducer, persistStore } from 'redux-persist';
+import type { MigrationManifest } from 'redux-persist';
 import { accountSlice } from './account';
 import { draftsSlice } from './drafts';
+import { MIGRATIONS } from './migrations';
 import { preferencesSlice } from './preferences';
 import { reads } from './reads';
 import { seenSlice } from './seen';
@@ -13,8 +15,11 @@ function kept<State>(
   { name, reducer }: { name: string; reducer: Reducer<State> },
   throttle = 0,
 ): Reducer<State> {
+  const steps = MIGRATIONS[name] ?? {};
+  const version = Math.max(1, ...Object.keys(steps).map(Number));
+  const migrate = createMigrate(steps as MigrationManifest);
   // No timeout: a slow disk would otherwise count as an empty one, and be overwritten.
-  const config = { key: name, version: 1, storage: AsyncStorage, throttle, timeout: 0 };
+  const config = { key: name, version, migrate, storage: AsyncStorage, throttle, timeout: 0 };
   return persistReducer(config, reducer) as unknown as Reducer<State>;
 }
 

@@ -1,5 +1,6 @@
 import { createSlice } from '@reduxjs/toolkit';
 import type { PayloadAction } from '@reduxjs/toolkit';
+import { z } from 'zod';
 import { signedOut } from './account';
 
 interface Answer {
@@ -31,6 +32,17 @@ function withinLimit(answers: Seen['answers']): Seen {
   return { answers: Object.fromEntries(kept) };
 }
 
+const membersView = z.object({ groupId: z.string(), isMember: z.literal(true) });
+
+/** The group whose members alone may see an answer. A tournament's address does not name it. */
+function groupOf(url: string, { body }: Answer): string | undefined {
+  return /^\/groups\/([^/?]+)/.exec(url)?.[1] ?? membersView.safeParse(body).data?.groupId;
+}
+
+function only({ answers }: Seen, isKept: (url: string, answer: Answer) => boolean): Seen {
+  return { answers: Object.fromEntries(Object.entries(answers).filter((entry) => isKept(...entry))) };
+}
+
 const initialState: Seen = { answers: {} };
 
 /** The answers that the app has seen, by address, for use offline and while a fresh one loads. */
@@ -45,12 +57,15 @@ export const seenSlice = createSlice({
       reducer: (state, { payload }: PayloadAction<{ url: string; answer: Answer }>) =>
         withinLimit({ ...state.answers, [payload.url]: payload.answer }),
     },
-    /** Forgets an address and all under it, such as a group that the user was removed from. */
-    answerRefused: (state, { payload: refused }: PayloadAction<string>) => ({
-      answers: Object.fromEntries(Object.entries(state.answers).filter(([url]) => !url.startsWith(refused))),
-    }),
+    /** Forgets an address and all under it. */
+    answerRefused: (state, { payload: refused }: PayloadAction<string>) =>
+      only(state, (url) => !url.startsWith(refused)),
+    /** Forgets every other group, such as one that the user was removed from. */
+    groupsListed: (state, { payload: groupIds }: PayloadAction<string[]>) =>
+      only(state, (url, answer) => [undefined, ...groupIds].includes(groupOf(url, answer))),
+    answersDropped: () => initialState,
   },
   extraReducers: (builder) => builder.addCase(signedOut, () => initialState),
 });
 
-export const { answerSeen, answerRefused } = seenSlice.actions;
+export const { answerSeen, answerRefused, groupsListed, answersDropped } = seenSlice.actions;

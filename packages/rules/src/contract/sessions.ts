@@ -44,7 +44,7 @@ export const score = z
   .max(MAX_SCORE, 'score_out_of_range')
   .nullish();
 
-const sessionFields = z
+export const sessionFields = z
   .object({
     gameId: z.guid('game_required').toLowerCase(),
     playedAt: instant,

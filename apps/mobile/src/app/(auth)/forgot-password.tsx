@@ -1,1 +1,1 @@
-export { ForgotPasswordScreen as default } from '@/features/auth/screens/ForgotPasswordScreen';
+export { AskResetLinkScreen as default } from '@/features/auth/screens/AskResetLinkScreen';

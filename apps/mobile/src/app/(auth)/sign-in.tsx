@@ -1,1 +1,1 @@
-export { SignInScreen as default } from '@/features/auth/screens/SignInScreen';
+export { EmailSignInScreen as default } from '@/features/auth/screens/EmailSignInScreen';

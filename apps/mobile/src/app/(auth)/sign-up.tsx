@@ -1,1 +1,1 @@
-export { SignUpScreen as default } from '@/features/auth/screens/SignUpScreen';
+export { NewAccountScreen as default } from '@/features/auth/screens/NewAccountScreen';

@@ -21,7 +21,8 @@ export const auth = {
     verify: 'Open the link in the mail to {{email}}, then sign in. It works for 24 hours.',
     reset: 'If {{email}} has an account, a mail with a link is on its way. It works for one hour.',
   },
-  inInbox: 'It was sent by email. If it has not come in a minute, look in your spam folder.',
+  inInbox:
+    'If it has not come in a minute, look in your spam folder. An address gets at most six an hour, and each of their links works.',
   inOutbox:
     'This server is not set up to send email. The link is in the terminal where it runs, and in the outbox folder of its data.',
   resend: 'Send again',
@@ -32,7 +33,7 @@ export const auth = {
   staleLinkHelp: 'Try signing in. If your email is not verified yet, you can ask for a new link there.',
   linkDone: {
     verify: 'Email verified. You can sign in now',
-    reset: 'Password changed. Sign in with the new one',
+    reset: 'Password changed',
   },
   forgot: 'Forgot your password?',
   forgotHelp: 'Give the email of your account, and you will get a link to choose a new password.',
@@ -40,5 +41,5 @@ export const auth = {
   sendLink: 'Send link',
   choosePassword: 'Choose a new password',
   savePassword: 'Save password',
-  signsOutAll: 'This signs you out on every device.',
+  signsOutAll: 'This signs you out on every other device.',
 };

@@ -40,4 +40,14 @@ export const common = {
   earlyDays_zero: 'Early days: no plays yet',
   earlyDays_one: 'Early days: {{count}} play',
   earlyDays_other: 'Early days: {{count}} plays',
+  draft: {
+    resumed: 'This is what you typed earlier.',
+    sent: 'Your last try may have gone through. Saving again updates it, and makes no second one.',
+    startOver: 'Start over',
+    offered: 'You also have an unsaved draft from earlier.',
+    open: 'Open draft',
+  },
+  crashed: 'This screen could not be shown. Your drafts and unsent results are safe on this device.',
+  tooFast_one: 'Too many tries. Try again in a minute',
+  tooFast_other: 'Too many tries. Try again in {{count}} minutes',
 };

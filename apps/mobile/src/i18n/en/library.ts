@@ -66,6 +66,9 @@ export const library = {
   noWinner: 'Nobody has won it yet.',
   notPlayed: 'Not played yet. Log a session to see its stats here.',
   delete: 'Delete game',
-  deleteMessage: '{{name}} will leave the library of the whole group.',
+  deleteMessage:
+    '{{name}} will leave the library of the whole group, and any deleted sessions of it can no longer be restored.',
   cannotDelete: 'A game with sessions cannot be deleted. If it has left your shelf, switch off Owned.',
+  addedTwice: '{{name}} was already in the library',
+  keptFromYours: 'Taken from yours: {{fields}}',
 };

@@ -32,4 +32,5 @@ export const notifications = {
     match_ready: 'Your match is ready',
     chat_message: 'Chat while you are away',
   },
+  against: 'Against {{name}}',
 };

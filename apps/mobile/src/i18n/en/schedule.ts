@@ -44,7 +44,6 @@ export const schedule = {
     closesItself: 'Close voting at a set time',
     staysOpen: 'Voting stays open until a date is picked.',
     startPoll: 'Start poll',
-    startOver: 'Start over',
     when: 'When',
     newEvent: 'New event',
     editEvent: 'Edit event',

@@ -22,7 +22,7 @@ export const settings = {
   remove: 'Remove',
   removeTitle: 'Remove {{name}}?',
   removeMessage:
-    'They lose access at once, and their results stay as a guest’s. The invite code changes too.',
+    'They lose access at once, and their results stay as a guest’s. The invite codes of the group and its draft tournaments change too.',
   guests: 'Guests',
   guestsHint: 'Players without an account, such as children. They count in all the stats.',
   addGuest: 'Add guest',
@@ -43,7 +43,7 @@ export const settings = {
   leaveGroup: 'Leave group',
   leave: 'Leave',
   leaveTitle: 'Leave {{name}}?',
-  leaveMessage: 'Your results stay as a guest’s. If you join again, you can claim them.',
+  leaveMessage: 'Your results stay as a guest’s. If you join again, they are yours again.',
   left: 'You left {{name}}',
   deleteGroup: 'Delete group',
   deleteTitle: 'Delete {{name}}?',

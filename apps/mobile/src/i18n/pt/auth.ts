@@ -23,7 +23,8 @@ export const auth: typeof english = {
     verify: 'Abre a ligação da mensagem para {{email}} e depois entra. Funciona durante 24 horas.',
     reset: 'Se {{email}} tiver conta, vai a caminho uma mensagem com uma ligação. Funciona durante uma hora.',
   },
-  inInbox: 'Foi enviada por email. Se não chegar dentro de um minuto, vê a pasta de spam.',
+  inInbox:
+    'Se não chegar num minuto, vê a pasta de spam. Cada endereço recebe no máximo seis por hora, e qualquer dessas ligações funciona.',
   inOutbox:
     'Este servidor não está configurado para enviar email. A ligação está no terminal onde ele corre e na pasta outbox dos seus dados.',
   resend: 'Enviar de novo',
@@ -35,7 +36,7 @@ export const auth: typeof english = {
     'Tenta entrar. Se o teu email ainda não estiver confirmado, podes pedir lá uma nova ligação.',
   linkDone: {
     verify: 'Email confirmado. Já podes entrar',
-    reset: 'Palavra-passe alterada. Entra com a nova',
+    reset: 'Palavra-passe alterada',
   },
   forgot: 'Esqueceste-te da palavra-passe?',
   forgotHelp: 'Indica o email da tua conta e recebes uma ligação para escolher uma nova palavra-passe.',
@@ -43,5 +44,5 @@ export const auth: typeof english = {
   sendLink: 'Enviar ligação',
   choosePassword: 'Escolhe uma nova palavra-passe',
   savePassword: 'Guardar palavra-passe',
-  signsOutAll: 'Isto termina a tua sessão em todos os dispositivos.',
+  signsOutAll: 'Isto termina a tua sessão em todos os outros dispositivos.',
 };

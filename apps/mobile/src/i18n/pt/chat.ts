@@ -8,6 +8,8 @@ export const chat: typeof english = {
   notSent: 'Não enviada',
   older: 'Mensagens anteriores',
   empty: 'Ainda sem mensagens. Diz olá ao grupo.',
+  unread_one: '{{shown}} mensagem nova',
+  unread_other: '{{shown}} mensagens novas',
 };
 
 export const chatProblems: Record<keyof typeof problems, string> = {

@@ -42,4 +42,15 @@ export const common: typeof english = {
   earlyDays_zero: 'Ainda é cedo: sem partidas',
   earlyDays_one: 'Ainda é cedo: {{count}} partida',
   earlyDays_other: 'Ainda é cedo: {{count}} partidas',
+  draft: {
+    resumed: 'Isto é o que escreveste antes.',
+    sent: 'A tua última tentativa pode ter chegado. Guardar de novo atualiza-a, sem criar outra.',
+    startOver: 'Recomeçar',
+    offered: 'Tens também um rascunho anterior por guardar.',
+    open: 'Abrir rascunho',
+  },
+  crashed:
+    'Não foi possível mostrar este ecrã. Os teus rascunhos e resultados por enviar estão guardados neste dispositivo.',
+  tooFast_one: 'Demasiadas tentativas. Tenta de novo daqui a um minuto',
+  tooFast_other: 'Demasiadas tentativas. Tenta de novo daqui a {{count}} minutos',
 };

@@ -68,6 +68,9 @@ export const library: typeof english = {
   noWinner: 'Ainda ninguém ganhou.',
   notPlayed: 'Ainda não foi jogado. Regista uma partida para veres aqui as estatísticas.',
   delete: 'Eliminar jogo',
-  deleteMessage: '{{name}} sai da biblioteca de todo o grupo.',
+  deleteMessage:
+    '{{name}} sai da biblioteca de todo o grupo, e as suas partidas eliminadas deixam de poder ser repostas.',
   cannotDelete: 'Um jogo com partidas não pode ser eliminado. Se já não o têm, desliga «Na coleção».',
+  addedTwice: '{{name}} já estava na biblioteca',
+  keptFromYours: 'Aproveitado do teu: {{fields}}',
 };

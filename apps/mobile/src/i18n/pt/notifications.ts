@@ -38,6 +38,7 @@ export const notifications: typeof english = {
     match_ready: 'O teu encontro está pronto',
     chat_message: 'Mensagens na tua ausência',
   },
+  against: 'Contra {{name}}',
 };
 
 export const notificationProblems: Record<keyof typeof problems, string> = {};

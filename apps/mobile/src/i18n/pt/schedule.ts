@@ -47,7 +47,6 @@ export const schedule: typeof english = {
     closesItself: 'Fechar a votação a uma hora certa',
     staysOpen: 'A votação fica aberta até se escolher uma data.',
     startPoll: 'Abrir votação',
-    startOver: 'Recomeçar',
     when: 'Quando',
     newEvent: 'Novo evento',
     editEvent: 'Editar evento',

@@ -25,7 +25,7 @@ export const settings: typeof english = {
   remove: 'Remover',
   removeTitle: 'Remover {{name}}?',
   removeMessage:
-    'Perde o acesso de imediato, e os seus resultados ficam como os de um convidado. O código de convite também muda.',
+    'Perde o acesso de imediato, e os seus resultados ficam como os de um convidado. Os códigos de convite do grupo e dos torneios por começar também mudam.',
   guests: 'Convidados',
   guestsHint: 'Jogadores sem conta, como crianças. Contam em todas as estatísticas.',
   addGuest: 'Adicionar convidado',
@@ -46,7 +46,7 @@ export const settings: typeof english = {
   leaveGroup: 'Sair do grupo',
   leave: 'Sair',
   leaveTitle: 'Sair de {{name}}?',
-  leaveMessage: 'Os teus resultados ficam como os de um convidado. Se voltares a entrar, podes recuperá-los.',
+  leaveMessage: 'Os teus resultados ficam como os de um convidado. Se voltares a entrar, voltam a ser teus.',
   left: 'Saíste de {{name}}',
   deleteGroup: 'Eliminar grupo',
   deleteTitle: 'Eliminar {{name}}?',

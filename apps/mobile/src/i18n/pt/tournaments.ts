@@ -38,7 +38,8 @@ export const tournaments: typeof english = {
   invitation: 'Joga em {{name}} no Board Game Group Tracker com o código {{code}}: {{url}}',
   start: 'Começar o torneio',
   startTitle: 'Começar com {{count}} jogadores?',
-  startMessage: 'Depois de começar, ninguém pode entrar nem sair.',
+  startMessage:
+    'Ninguém pode entrar depois de começar. Quem sair perde por desistência os encontros que não jogou.',
   startButton: 'Começar',
   playersMissing_one: 'Falta {{count}} jogador para começar.',
   playersMissing_other: 'Faltam {{count}} jogadores para começar.',
@@ -72,11 +73,26 @@ export const tournaments: typeof english = {
   whoWon: 'Quem ganhou?',
   logSession: 'Registar também uma partida',
   logSessionHint: 'Conta para ratings, estatísticas e XP.',
-  drawnSession: 'Na partida, um empate conta como vitória para ambos.',
+  drawnSession: 'A partida regista um empate como vitória partilhada: ambos ganham uma vitória e o seu XP.',
   scoreOf: 'Pontuação de {{name}}',
   openSession: 'Abrir a partida',
   clearResult: 'Limpar o resultado',
-  clearWithSession: 'Limpar o resultado e eliminar a partida',
+  clearWithSession: 'Limpar este resultado e eliminar a sua partida?',
+  rematchRisk: 'Com {{players}} jogadores, mais de {{safe}} rondas podem obrigar a repetir um encontro.',
+  forfeit: 'Desistência',
+  hasLeft: 'Saiu do torneio',
+  amongTied: 'Desempate: {{points}} contra os empatados',
+  withdraw: { self: 'Sair do torneio', other: 'Retirar um jogador' },
+  withdrawMessage: {
+    self: 'Perdes por desistência os encontros que não jogaste e não podes ser campeão. Os resultados até agora mantêm-se. Não é possível anular.',
+    other:
+      'Perde por desistência os encontros que não jogou e não pode ser campeão. Os resultados até agora mantêm-se. Não é possível anular.',
+  },
+  withdrawConfirm: 'Confirmar saída',
+  clear: 'Limpar',
+  clearQuestion: 'Limpar este resultado?',
+  changedBy: 'Última alteração de {{name}} · {{when}}',
+  changedMeanwhile: '{{name}} acabou de alterar este encontro: {{result}}',
 };
 
 export const tournamentProblems: Record<keyof typeof problems, string> = {

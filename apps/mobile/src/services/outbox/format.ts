@@ -11,31 +11,40 @@ interface Queued<Kind, Body> {
   queuedAt: number;
 }
 
-/** A session carries the names of its game and players, so that it can be shown without any other data. */
-export type QueuedSession = Queued<'session', NewSession> & { names: Record<string, string> };
+export interface QueuedSession extends Queued<'session', NewSession> {
+  /** Of its game and players, so that it can be shown without any other data. */
+  names: Record<string, string>;
+  /** What it held before each correction, oldest first. Any of these may have reached the server. */
+  earlier?: NewSession[];
+}
+
+export type QueuedGame = Queued<'game', NewGame & { name: string }>;
 
 export type OutboxItem =
   | Queued<'guest', { name: string }>
-  | Queued<'game', NewGame & { name: string }>
+  | QueuedGame
   | Queued<'chat', { text: string }>
-  | QueuedSession;
+  | QueuedSession
+  // Takes the place of a discarded session, which may have reached the server.
+  | Queued<'deletion', null>;
 
 export type RefusedItem = OutboxItem & { failure: Failure };
 
 /** What is stored for one user. A change of shape needs a new version, and a migration in `readOutbox`. */
 export interface OutboxState {
-  version: 1;
+  version: 2;
   waiting: OutboxItem[];
   refused: RefusedItem[];
   /** For a queued game that someone else added first: the id of theirs. */
   aliases: Record<string, string>;
 }
 
-export const EMPTY_OUTBOX: OutboxState = { version: 1, waiting: [], refused: [], aliases: {} };
+export const EMPTY_OUTBOX: OutboxState = { version: 2, waiting: [], refused: [], aliases: {} };
 
 export function readOutbox(stored: string | null): OutboxState {
   const state: OutboxState = stored === null ? EMPTY_OUTBOX : JSON.parse(stored);
   // Refusing keeps an older app from overwriting what a newer one queued.
-  if (state.version !== 1) throw new Error(`Outbox format ${String(state.version)} needs a newer app`);
-  return state;
+  if (state.version > 2) throw new Error(`Outbox format ${state.version} needs a newer app`);
+  // Format 2 only adds to format 1.
+  return { ...state, version: 2 };
 }

@@ -1,5 +1,5 @@
 import { backoffMs } from '../backoff';
-import { isFailure, isRefusal } from '../failure';
+import { isFailure, isRefusal, NO_NETWORK } from '../failure';
 import { Signal } from '../signal';
 import { EMPTY_OUTBOX, readOutbox } from './format';
 import type { OutboxItem, OutboxState } from './format';
@@ -19,6 +19,26 @@ function without(state: OutboxState, id: string): OutboxState {
   return { ...state, waiting: state.waiting.filter(others), refused: state.refused.filter(others) };
 }
 
+/** False once the item has been replaced or discarded, as it can be while it is on its way. */
+function isStillWaiting({ waiting }: OutboxState, item: OutboxItem): boolean {
+  return JSON.stringify(waiting.find(({ id }) => id === item.id)) === JSON.stringify(item);
+}
+
+function needs(item: OutboxItem, { id }: OutboxItem): boolean {
+  if (item.kind !== 'session') return item.id === id;
+  return [item.id, item.body.gameId, ...item.body.results.map((result) => result.playerId)].includes(id);
+}
+
+/**
+ * What has to wait with an item that could not go. A server fault may be that item's alone, so it holds only what
+ * needs the item. Messages keep their order, and never hold up sessions, since the socket can be blocked by itself.
+ */
+function heldBy(failed: OutboxItem, failure: unknown): (item: OutboxItem) => boolean {
+  const isChat = failed.kind === 'chat';
+  if (!isChat && isFailure(failure) && failure.status >= 500) return (item) => needs(item, failed);
+  return (item) => item.groupId === failed.groupId && (item.kind === 'chat') === isChat;
+}
+
 /** Everything that queues offline. An item leaves only when the server has stored or refused it. */
 export class Outbox {
   readonly state = new Signal(EMPTY_OUTBOX);
@@ -26,7 +46,7 @@ export class Outbox {
   readonly lastSent = new Signal<{ item: OutboxItem; answer: unknown } | null>(null);
   private userId: string | null = null;
   private lastChange: Promise<unknown> = Promise.resolve();
-  private isSending = false;
+  private sending: Promise<void> | undefined;
   private wasNudged = false;
   private failures = 0;
   private retry: ReturnType<typeof setTimeout> | undefined;
@@ -45,7 +65,7 @@ export class Outbox {
     void this.flush();
   }
 
-  /** Resolves once the item is stored on the device. It replaces a refused item with the same id. */
+  /** Resolves once the item is stored on the device. It replaces any item with the same id. */
   async add(item: OutboxItem): Promise<void> {
     await this.change(this.userId, (state) => {
       const rest = without(state, item.id);
@@ -64,32 +84,38 @@ export class Outbox {
     await this.storage.removeItem(keyFor(userId));
   }
 
+  /** The id by which the server knows a guest or game that may have been queued. Rejects while it cannot be sent. */
+  async storedId(id: string): Promise<string> {
+    const isWaiting = (): boolean => this.state.get().waiting.some((item) => item.id === id);
+    if (isWaiting()) await this.flush();
+    if (isWaiting()) throw NO_NETWORK;
+    return this.state.get().aliases[id] ?? id;
+  }
+
   /** Sends what is waiting, in order, and tries again later if any is left. */
-  async flush(): Promise<void> {
+  flush(): Promise<void> {
     this.wasNudged = true;
-    if (this.isSending) return;
-    this.isSending = true;
+    return (this.sending ??= this.sendWhileNudged());
+  }
+
+  private async sendWhileNudged(): Promise<void> {
     clearTimeout(this.retry);
     while (this.wasNudged) {
       this.wasNudged = false;
-      // Messages need the socket, and must not hold up sessions where only the socket is blocked.
-      await this.sendWhile((item) => item.kind !== 'chat');
-      await this.sendWhile((item) => item.kind === 'chat');
+      await this.sendEach();
     }
-    this.isSending = false;
+    this.sending = undefined;
     if (this.state.get().waiting.length === 0) this.failures = 0;
     else this.retry = setTimeout(() => void this.flush(), backoffMs(this.failures++));
   }
 
-  private async sendWhile(isInLane: (item: OutboxItem) => boolean): Promise<void> {
+  private async sendEach(): Promise<void> {
+    const holds: ((item: OutboxItem) => boolean)[] = [];
     for (;;) {
-      const item = this.state.get().waiting.find(isInLane);
+      const free = this.state.get().waiting.filter((item) => !holds.some((isHeld) => isHeld(item)));
+      const item = free.find(({ kind }) => kind !== 'chat') ?? free[0];
       if (!item) return;
-      try {
-        await this.sendOne(item);
-      } catch {
-        return;
-      }
+      await this.sendOne(item).catch((failure: unknown) => holds.push(heldBy(item, failure)));
     }
   }
 
@@ -98,11 +124,12 @@ export class Outbox {
     const { userId } = this;
     try {
       const answer = await this.send(item, this.state.get().aliases);
-      if (this.userId === userId) this.lastSent.set({ item, answer });
-      await this.change(userId, (state) => without(state, item.id));
+      if (isStillWaiting(this.state.get(), item)) this.lastSent.set({ item, answer });
+      await this.change(userId, (state) => (isStillWaiting(state, item) ? without(state, item.id) : state));
     } catch (failure) {
       if (!isFailure(failure) || !isRefusal(failure)) throw failure;
       await this.change(userId, (state) => {
+        if (!isStillWaiting(state, item)) return state;
         const rest = without(state, item.id);
         if (failure.existingId)
           return { ...rest, aliases: { ...rest.aliases, [item.id]: failure.existingId } };

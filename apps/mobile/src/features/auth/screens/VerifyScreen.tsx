@@ -5,16 +5,23 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, Loading, Notice, Screen, Text } from '@/components';
 import { call } from '@/services/call';
+import { useAccount } from '@/services/sign-in';
+import { showToast } from '@/services/toasts';
 import { useAction } from '@/services/use-action';
-import { useLinkDone } from '../hooks/use-link-done';
+import { ChoosePasswordCard } from '../components/ChoosePasswordCard';
 
 export function VerifyScreen(): ReactElement {
   const { t } = useTranslation();
   const { token = '' } = useLocalSearchParams<{ token?: string }>();
-  const done = useLinkDone('verify');
-  const verify = useAction(async () =>
-    done((await call(accountsApi.verifyEmail, { body: { token } })).email),
-  );
+  const account = useAccount();
+  async function send(password?: string): Promise<void> {
+    const { email } = await call(accountsApi.verifyEmail, { body: { token, password } });
+    // On a shared device, someone else's sign-in is left alone.
+    if (account) showToast({ title: t('auth.linkDone.verify'), detail: email });
+    router.replace({ pathname: '/sign-in', params: { email, after: 'verify' } });
+  }
+  const verify = useAction(send);
+  const choose = useAction(send);
   const tried = useRef<string>(null);
   useEffect(() => {
     if (tried.current !== token) void verify.run();
@@ -23,7 +30,14 @@ export function VerifyScreen(): ReactElement {
 
   return (
     <Screen title={t('auth.verifyEmail')}>
-      {verify.problem ? (
+      {verify.failure?.code === 'password_needed' ? (
+        <ChoosePasswordCard
+          explanation={t('problems.password_needed')}
+          problem={choose.problem}
+          isBusy={choose.isBusy}
+          onChoose={choose.run}
+        />
+      ) : verify.problem ? (
         <Card>
           <Notice tone="error">{verify.problem}</Notice>
           {verify.failure?.code === 'link_invalid' ? (

@@ -9,14 +9,21 @@ import { problemText } from '@/i18n/problem-text';
 import { newId } from '@/services/new-id';
 import { outbox } from '@/services/outbox';
 import { showProblem } from '@/services/toasts';
-import { useTypedText } from '../hooks/use-typed-text';
 
 // A browser's box grows with its text only when told to. React Native's types lack the property.
 const GROWING: object = { maxHeight: 128, ...(Platform.OS === 'web' && { fieldSizing: 'content' }) };
 
-export function Composer({ groupId, onSent }: { groupId: string; onSent: () => void }): ReactElement {
+interface Props {
+  groupId: string;
+  text: string;
+  setText: (text: string) => void;
+  /** Returns an unsent message to the box, before whatever was typed since. */
+  putBack: (text: string) => void;
+  onSent: () => void;
+}
+
+export function Composer({ groupId, text, setText, putBack, onSent }: Props): ReactElement {
   const { t } = useTranslation();
-  const { text, setText, putBack } = useTypedText();
   const checked = chatSend.shape.text.safeParse(text);
   const problem = text.trim() ? checked.error?.issues[0]?.message : undefined;
 

@@ -17,7 +17,7 @@ import { MessageLog } from '../services/message-log';
 function openLog(groupId: string): MessageLog {
   const url = urlOf(chatApi.listMessages, { groupId });
   const token = bearerToken.get();
-  const remembered = store.getState().seen.answers[url]?.body as ChatMessage[] | undefined;
+  const remembered = chatMessage.array().safeParse(store.getState().seen.answers[url]?.body).data;
   const log = new MessageLog((query) => call(chatApi.listMessages, { groupId, query }), remembered);
   log.messages.subscribe((messages) => {
     if (token === bearerToken.get()) store.dispatch(answerSeen(url, messages?.slice(-PAGE_SIZE)));

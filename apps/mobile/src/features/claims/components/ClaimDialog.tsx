@@ -1,7 +1,7 @@
 import { playersApi } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ConfirmDialog, Hint, Loading, Notice, Row, Stat, Text } from '@/components';
+import { ConfirmDialog, Hint, Loading, Notice, Row, Counter, Text } from '@/components';
 import { formatDate } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import { call } from '@/services/call';
@@ -40,9 +40,9 @@ export function ClaimDialog({ guest: { id, name }, onClaimed, onClose }: Props):
       {data && (
         <>
           <Row>
-            <Stat label={t('stats.plays')} value={data.guest.plays} />
-            <Stat label={t('stats.wins')} value={data.guest.wins} />
-            <Stat label={t('stats.games')} value={data.guest.games} />
+            <Counter label={t('stats.plays')} value={data.guest.plays} />
+            <Counter label={t('stats.wins')} value={data.guest.wins} />
+            <Counter label={t('stats.games')} value={data.guest.games} />
           </Row>
           <Hint>
             {data.guest.firstPlayedAt &&

@@ -1,10 +1,12 @@
-import { router, Tabs } from 'expo-router';
+import { router, Tabs, usePathname } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Column, Header, Icon, IconButton } from '@/components';
 import { palette, tones, typography } from '@/constants/theme';
+import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useVotesWaiting } from '@/features/schedule/hooks/use-votes-waiting';
+import { formatCount } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 import { useInvite } from '../hooks/use-invite';
 
@@ -22,7 +24,11 @@ export function GroupTabs(): ReactElement {
   const { bottom } = useSafeAreaInsets();
   const group = useGroup();
   const invite = useInvite();
-  const votesWaiting = useVotesWaiting(group.id);
+  const unread = useUnreadMessages()(group.id);
+  const counts: Partial<Record<string, number>> = {
+    events: useVotesWaiting(group.id),
+    chat: usePathname().endsWith('/chat') ? 0 : unread,
+  };
   const actions = (
     <>
       <IconButton icon="person-add" label={t('groups.invite')} onPress={invite} />
@@ -60,7 +66,7 @@ export function GroupTabs(): ReactElement {
               tabBarIcon: ({ focused }) => (
                 <Icon name={icon} tone={focused ? 'primary' : 'muted'} size={22} />
               ),
-              tabBarBadge: name === 'events' && votesWaiting > 0 ? votesWaiting : undefined,
+              tabBarBadge: counts[name] ? formatCount(counts[name]) : undefined,
             }}
           />
         ))}

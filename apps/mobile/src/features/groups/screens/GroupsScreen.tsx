@@ -6,6 +6,7 @@ import { useTranslation } from 'react-i18next';
 import {
   Button,
   Card,
+  Chip,
   Column,
   EmptyState,
   Hint,
@@ -17,11 +18,12 @@ import {
   Text,
   Tile,
 } from '@/components';
+import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useUnreadCount } from '@/features/notifications/hooks/use-unread-count';
 import { ScheduleChips } from '@/features/schedule/components/ScheduleChips';
 import { RefusedItems } from '@/features/sessions/components/RefusedItems';
 import { OutsideTournaments } from '@/features/tournaments/components/OutsideTournaments';
-import { formatRelative } from '@/i18n/format';
+import { formatCount, formatRelative } from '@/i18n/format';
 import { useAccount } from '@/services/sign-in';
 import { useRead } from '@/services/use-read';
 
@@ -33,6 +35,7 @@ function partOfDay(hour: number): 'morning' | 'afternoon' | 'evening' {
 function GroupCard({ group }: { group: GroupOverview }): ReactElement {
   const { t } = useTranslation();
   const { id, name, memberCount, lastSession } = group;
+  const unread = useUnreadMessages()(id);
   const activity = lastSession
     ? `${lastSession.gameName} · ${formatRelative(lastSession.playedAt)}`
     : t('groups.nothingPlayed');
@@ -46,6 +49,16 @@ function GroupCard({ group }: { group: GroupOverview }): ReactElement {
       >
         <Hint>{t('groups.members', { count: memberCount })}</Hint>
       </ListRow>
+      {unread > 0 && (
+        <Row>
+          <Chip
+            tone="accent"
+            icon="chat-bubble"
+            label={t('chat.unread', { count: unread, shown: formatCount(unread) })}
+            onPress={() => router.push(`/groups/${id}/chat`)}
+          />
+        </Row>
+      )}
     </Card>
   );
 }

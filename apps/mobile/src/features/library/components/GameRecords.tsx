@@ -2,7 +2,7 @@ import type { GameStats } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Card, Divider, Hint, Icon, ListRow, Row, Stat } from '@/components';
+import { Avatar, Card, Divider, Hint, Icon, ListRow, Row, Counter } from '@/components';
 import { formatDate, formatNumber } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 
@@ -14,12 +14,12 @@ export function GameRecords({ game }: { game: GameStats }): ReactElement {
     <>
       <Card icon="insights" title={t('library.figures')}>
         <Row align="flex-start">
-          <Stat label={t('library.plays')} value={plays} />
-          <Stat
+          <Counter label={t('library.plays')} value={plays} />
+          <Counter
             label={t('library.averageScore')}
             value={averageScore === null ? '—' : formatNumber(averageScore, 1)}
           />
-          <Stat
+          <Counter
             label={t('library.topScore')}
             value={topScore ? formatNumber(topScore.score) : '—'}
             tone="accent"

@@ -13,7 +13,7 @@ import {
   Page,
   Pill,
   Row,
-  Stat,
+  Counter,
   TextField,
   Tile,
 } from '@/components';
@@ -38,9 +38,9 @@ function Counters({ games }: { games: LibraryGame[] }): ReactElement {
   const { t } = useTranslation();
   return (
     <Row>
-      <Stat icon="collections-bookmark" label={t('library.games')} value={games.length} />
-      <Stat icon="inventory-2" label={t('library.ownedCount')} value={games.filter(PASSES.owned).length} />
-      <Stat
+      <Counter icon="collections-bookmark" label={t('library.games')} value={games.length} />
+      <Counter icon="inventory-2" label={t('library.ownedCount')} value={games.filter(PASSES.owned).length} />
+      <Counter
         icon="casino"
         label={t('library.playedCount')}
         value={games.filter(({ plays }) => plays > 0).length}

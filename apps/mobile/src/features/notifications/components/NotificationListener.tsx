@@ -5,12 +5,13 @@ import type { Href } from 'expo-router';
 import { t } from 'i18next';
 import { useEffect } from 'react';
 import { Platform } from 'react-native';
+import { isInForeground } from '@/services/foreground';
 import { pushService } from '@/services/push';
 import { store } from '@/store';
 import { outdate } from '@/store/reads';
 import { showProblem, showToast } from '@/services/toasts';
 import { useRead } from '@/services/use-read';
-import { isInForeground, useReadOnSight } from '../hooks/use-read-on-sight';
+import { useReadOnSight } from '../hooks/use-read-on-sight';
 import { describe } from '../services/describe';
 import { markReadQuietly } from '../services/mark-read';
 

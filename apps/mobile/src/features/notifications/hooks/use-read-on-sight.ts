@@ -1,22 +1,15 @@
 import { notificationsApi } from '@tracker/rules';
 import { usePathname } from 'expo-router';
-import { useEffect, useSyncExternalStore } from 'react';
-import { AppState } from 'react-native';
+import { useEffect } from 'react';
+import { useIsInForeground } from '@/services/foreground';
 import { useRead } from '@/services/use-read';
 import { describe } from '../services/describe';
 import { markReadQuietly } from '../services/mark-read';
 
-export const isInForeground = (): boolean => AppState.currentState === 'active';
-
-function onAppState(listener: () => void): () => void {
-  const subscription = AppState.addEventListener('change', listener);
-  return () => subscription.remove();
-}
-
 /** A notification counts as read once its screen is in view, however the user got there. */
 export function useReadOnSight(): void {
   const pathname = usePathname();
-  const isLooking = useSyncExternalStore(onAppState, isInForeground);
+  const isLooking = useIsInForeground();
   const { data, isFresh } = useRead(notificationsApi.listNotifications, {});
   useEffect(() => {
     if (!isLooking || !isFresh || !data) return;

@@ -21,11 +21,16 @@ const KINDS: Record<NotificationKind, { icon: IconName; hrefOf: (item: InboxItem
 
 /** The same words for the inbox, a toast and the device. Later news of a subject replaces earlier on the device. */
 export function describe(item: InboxItem): LocalNotification & { icon: IconName } {
-  const { kind, subjectId, title, groupName, startsAt } = item;
+  const { kind, subjectId, title, groupName, startsAt, opponentName } = item;
+  const facts = [
+    startsAt && formatDayAndTime(startsAt),
+    opponentName && t('notifications.against', { name: opponentName }),
+    groupName,
+  ];
   return {
     id: `news:${subjectId}`,
     title: t(`notifications.titles.${kind}`, { title }),
-    body: startsAt ? `${formatDayAndTime(startsAt)} · ${groupName}` : groupName,
+    body: facts.filter(Boolean).join(' · '),
     href: KINDS[kind].hrefOf(item),
     icon: KINDS[kind].icon,
   };

@@ -2,7 +2,7 @@ import { RIVALRY_MIN_SESSIONS } from '@tracker/rules';
 import type { RivalryDetail } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Bar, Card, Chip, Column, Hint, LineChart, Row, ShortList, Stat, Text } from '@/components';
+import { Bar, Card, Chip, Column, Hint, LineChart, Row, ShortList, Counter, Text } from '@/components';
 import { formatChance, formatNumber } from '@/i18n/format';
 import { FaceOff, PairChips } from './RivalryCard';
 
@@ -44,10 +44,10 @@ export function SplitCard({ rivalry }: Props): ReactElement {
       aside={<Hint>{t('rivalry.shared', { count: shared })}</Hint>}
     >
       <Row align="flex-start" gap="tight">
-        <Stat label={playerA.name} value={winsA} />
-        <Stat label={t('rivalry.bothWon')} value={bothWon} tone="muted" />
-        <Stat label={t('rivalry.neitherWon')} value={neitherWon} tone="muted" />
-        <Stat label={playerB.name} value={winsB} tone="accent" />
+        <Counter label={playerA.name} value={winsA} />
+        <Counter label={t('rivalry.bothWon')} value={bothWon} tone="muted" />
+        <Counter label={t('rivalry.neitherWon')} value={neitherWon} tone="muted" />
+        <Counter label={playerB.name} value={winsB} tone="accent" />
       </Row>
       {intensity === null ? (
         <Hint>{t('rivalry.missing', { count: RIVALRY_MIN_SESSIONS - shared })}</Hint>

@@ -3,7 +3,7 @@ import type { ResponseOf } from '@tracker/rules';
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, List, Loaded, Loading, Screen, SectionTitle, Text } from '@/components';
+import { Card, List, Loaded, Loading, Screen, ListHeading, Text } from '@/components';
 import { SessionCard } from '@/features/sessions/components/SessionCard';
 import { CountingButton } from '@/features/stats/components/CountingButton';
 import { useGroup } from '@/services/current-group';
@@ -28,7 +28,7 @@ function Overview({ rivalry }: { rivalry: ResponseOf<typeof statsApi.getRivalry>
       {rivalry.shared > 0 && (
         <>
           <ByGameCard rivalry={rivalry} />
-          <SectionTitle>{t('rivalry.sharedSessions')}</SectionTitle>
+          <ListHeading>{t('rivalry.sharedSessions')}</ListHeading>
         </>
       )}
     </>

@@ -1,30 +1,27 @@
 import { dateProblems } from '@tracker/rules';
-import type { ZonedTime } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, Notice, Page } from '@/components';
+import { Button, Card, DraftBar, Notice, Page } from '@/components';
 import { useAction } from '@/services/use-action';
-import type { KeptForm } from '../hooks/use-kept-form';
+import type { DraftForm } from '@/services/use-draft';
 import { useNow } from '../hooks/use-now';
+import type { EventDraft } from '../services/drafts';
 import { HeadingCard, headingProblem, WhenField } from './FormParts';
-import type { Heading } from './FormParts';
-
-export interface EventDraft extends Heading {
-  start: ZonedTime;
-}
 
 interface Props {
-  form: KeptForm<EventDraft>;
+  form: DraftForm<EventDraft>;
+  /** The draft, laid over the defaults. */
+  values: Required<EventDraft>;
   /** When the event starts as it stands, if it exists. */
   currentStart?: number;
   submitLabel: string;
   onSubmit: () => Promise<void>;
 }
 
-export function EventForm({ form, currentStart, submitLabel, onSubmit }: Props): ReactElement {
+export function EventForm({ form, values, currentStart, submitLabel, onSubmit }: Props): ReactElement {
   const { t } = useTranslation();
   const now = useNow();
-  const { start } = form.values;
+  const { start } = values;
   const isNewTime = start.time !== currentStart;
   const [timeProblem] = isNewTime ? dateProblems([start.time], now) : [];
   const submit = useAction(onSubmit);
@@ -36,14 +33,15 @@ export function EventForm({ form, currentStart, submitLabel, onSubmit }: Props):
           <Button
             icon="check-circle"
             label={submitLabel}
-            disabled={Boolean(timeProblem ?? headingProblem(form.values))}
+            disabled={Boolean(timeProblem ?? headingProblem(values))}
             busy={submit.isBusy}
             onPress={() => submit.run()}
           />
         </>
       }
     >
-      <HeadingCard {...form} />
+      <DraftBar form={form} />
+      <HeadingCard values={values} change={form.change} />
       <Card icon="schedule" title={t('schedule.form.when')}>
         <WhenField
           label={t('schedule.form.when')}

@@ -3,15 +3,10 @@ import type { ZonedTime } from '@tracker/rules';
 import moment from 'moment';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Column, DateTimeField, FieldError, Notice, Pill, Row, TextField, Toggle } from '@/components';
+import { Card, Column, DateTimeField, FieldError, Notice, Row, TextField, Toggle } from '@/components';
 import { formatTime } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
-import type { KeptForm } from '../hooks/use-kept-form';
-
-export interface Heading {
-  title: string;
-  place: string;
-}
+import type { Heading } from '../services/drafts';
 
 /** The problem code of the title or the place, or without a field of either. */
 export function headingProblem(heading: Heading, field?: keyof Heading): string | undefined {
@@ -22,16 +17,12 @@ export function headingProblem(heading: Heading, field?: keyof Heading): string 
 interface HeadingProps {
   values: Heading;
   change: (edits: Partial<Heading>) => void;
-  startOver?: KeptForm<Heading>['startOver'];
 }
 
-export function HeadingCard({ values, change, startOver }: HeadingProps): ReactElement {
+export function HeadingCard({ values, change }: HeadingProps): ReactElement {
   const { t } = useTranslation();
-  const restart = startOver && (
-    <Pill role="button" label={t('schedule.form.startOver')} onPress={startOver} />
-  );
   return (
-    <Card icon="edit-note" title={t('schedule.form.details')} aside={restart}>
+    <Card icon="edit-note" title={t('schedule.form.details')}>
       {(['title', 'place'] as const).map((field) => {
         const problem = headingProblem(values, field);
         return (

@@ -6,32 +6,46 @@ import { useTranslation } from 'react-i18next';
 import { Column, Header, Loaded } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
+import { useDraft } from '@/services/use-draft';
 import { useRead } from '@/services/use-read';
 import { EventForm } from '../components/EventForm';
-import type { EventDraft } from '../components/EventForm';
 import { exactly } from '../components/FormParts';
-import { useKeptForm } from '../hooks/use-kept-form';
+import { eventDraft } from '../services/drafts';
+import type { EventDraft } from '../services/drafts';
 
 function EditForm({ event }: { event: EventDetail }): ReactElement {
   const { t } = useTranslation();
   const { id: eventId, groupId } = event;
   const currentStart = Date.parse(event.startsAt);
-  const form = useKeptForm<EventDraft>(`event:${eventId}`, {
+  const form = useDraft<EventDraft>(`event:${eventId}`, {
+    schema: eventDraft,
+    fresh: () => ({}),
+    isRequested: true,
+  });
+  const values = {
     title: event.title,
     place: event.place ?? '',
     start: exactly(currentStart),
-  });
+    ...form.values,
+  };
 
   // Only what was touched is sent, so someone else's change to another field stays.
   async function save(): Promise<void> {
-    const { title, place, start } = form.edits;
+    const { title, place, start } = form.values;
     const body = { title, place, startsAt: start && toInstant(start.time) };
-    await call(scheduleApi.editEvent, { groupId, eventId, body });
-    form.forget();
+    await form.submit(() => call(scheduleApi.editEvent, { groupId, eventId, body }));
     router.dismissTo(`/groups/${groupId}/nights/${eventId}`);
   }
 
-  return <EventForm form={form} currentStart={currentStart} submitLabel={t('common.save')} onSubmit={save} />;
+  return (
+    <EventForm
+      form={form}
+      values={values}
+      currentStart={currentStart}
+      submitLabel={t('common.save')}
+      onSubmit={save}
+    />
+  );
 }
 
 export function EditEventScreen(): ReactElement {

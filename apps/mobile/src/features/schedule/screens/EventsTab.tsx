@@ -2,7 +2,7 @@ import { scheduleApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Column, EmptyState, Fab, List, Loaded, Page, SectionTitle } from '@/components';
+import { Button, Column, EmptyState, Fab, List, Loaded, Page, ListHeading } from '@/components';
 import { space } from '@/constants/theme';
 import { useGroup } from '@/services/current-group';
 import { usePages, useRead } from '@/services/use-read';
@@ -29,7 +29,7 @@ export function EventsTab(): ReactElement {
     if ('event' in row) return <EventCard event={row.event} now={now} />;
     return (
       <Column style={{ paddingTop: space.row }}>
-        <SectionTitle>{t(`schedule.tab.${row.section}`)}</SectionTitle>
+        <ListHeading>{t(`schedule.tab.${row.section}`)}</ListHeading>
       </Column>
     );
   }

@@ -1,42 +1,45 @@
 import { defaultFirstDate, scheduleApi, toInstant } from '@tracker/rules';
 import { router } from 'expo-router';
-import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Column, Header } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
-import { newId } from '@/services/new-id';
+import { useDraft } from '@/services/use-draft';
 import { EventForm } from '../components/EventForm';
-import type { EventDraft } from '../components/EventForm';
 import { exactly } from '../components/FormParts';
-import { useKeptForm } from '../hooks/use-kept-form';
 import { useNow } from '../hooks/use-now';
+import { eventDraft } from '../services/drafts';
+import type { EventDraft } from '../services/drafts';
 import { deviceZone } from '../services/zones';
 
 export function NewEventScreen(): ReactElement {
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
-  const [id] = useState(newId);
   const timeZone = deviceZone();
-  const form = useKeptForm<EventDraft>('event:new', {
+  const form = useDraft<EventDraft>('event:new', { schema: eventDraft, fresh: () => ({}) });
+  const values = {
     title: t('schedule.form.defaultTitle'),
     place: '',
     start: exactly(defaultFirstDate(useNow(), timeZone)),
-  });
+    ...form.values,
+  };
 
   async function create(): Promise<void> {
-    const { title, place, start } = form.values;
-    const body = { id, title, place, timeZone, startsAt: toInstant(start.time) };
-    await call(scheduleApi.createEvent, { groupId, body });
-    form.forget();
-    router.replace(`/groups/${groupId}/nights/${id}`);
+    const { title, place, start } = values;
+    const fields = { title, place, timeZone, startsAt: toInstant(start.time) };
+    // A second try must not pick up tomorrow's defaults.
+    form.change(values);
+    const event = await form.submit((id) =>
+      call(scheduleApi.createEvent, { groupId, body: { ...fields, id } }),
+    );
+    router.replace(`/groups/${groupId}/nights/${event.id}`);
   }
 
   return (
     <Column fill gap="none">
       <Header title={t('schedule.form.newEvent')} />
-      <EventForm form={form} submitLabel={t('schedule.form.createEvent')} onSubmit={create} />
+      <EventForm form={form} values={values} submitLabel={t('schedule.form.createEvent')} onSubmit={create} />
     </Column>
   );
 }

@@ -8,47 +8,42 @@ import {
   scheduleApi,
   toInstant,
 } from '@tracker/rules';
-import type { Poll, ZonedTime } from '@tracker/rules';
+import type { Poll } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, Column, Header, Loaded, Notice, Page } from '@/components';
+import { Button, Card, Column, DraftBar, Header, Loaded, Notice, Page } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
-import { newId } from '@/services/new-id';
 import { useAction } from '@/services/use-action';
+import { useDraft } from '@/services/use-draft';
 import { useRead } from '@/services/use-read';
 import { problemText } from '@/i18n/problem-text';
 import { DatesCard } from '../components/DatesCard';
 import { ClosingFields, exactly, HeadingCard, headingProblem } from '../components/FormParts';
-import type { Heading } from '../components/FormParts';
-import { useKeptForm } from '../hooks/use-kept-form';
 import { useNow } from '../hooks/use-now';
+import { pollDraft } from '../services/drafts';
+import type { PollDraft } from '../services/drafts';
 import { timesOf } from '../services/stages';
 import { deviceZone } from '../services/zones';
-
-interface PollDraft extends Heading {
-  dates: ZonedTime[];
-  /** Left out, the closing time follows the dates. Null keeps the poll open. */
-  closesAt?: number | null;
-}
 
 function PollForm({ repeated }: { repeated?: Poll }): ReactElement {
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
   const now = useNow();
-  const [id] = useState(newId);
   const [wasTried, setWasTried] = useState(false);
   const timeZone = deviceZone();
-  const form = useKeptForm<PollDraft>(`poll:${repeated?.id ?? 'new'}`, {
+  const form = useDraft<PollDraft>(`poll:${repeated?.id ?? 'new'}`, { schema: pollDraft, fresh: () => ({}) });
+  const values = {
     title: repeated?.title ?? t('schedule.form.defaultTitle'),
     place: repeated?.place ?? '',
     dates: repeated
       ? repeatDates(timesOf(repeated), now, repeated.timeZone)
       : [exactly(defaultFirstDate(now, timeZone))],
-  });
-  const { title, place, dates } = form.values;
+    ...form.values,
+  };
+  const { title, place, dates } = values;
   const times = dates.map((date) => date.time);
   const suggestedClosing = defaultClosingTime(times, now, timeZone);
   const closesAt = form.values.closesAt === undefined ? suggestedClosing : form.values.closesAt;
@@ -56,23 +51,25 @@ function PollForm({ repeated }: { repeated?: Poll }): ReactElement {
   const ofDates = dateProblems(times, now);
   const ofClosing = closesAt === null ? undefined : closingProblem(closesAt, times, now);
   const ofCount = dates.length < MIN_POLL_OPTIONS ? 'poll_date_count' : undefined;
-  const problem = [headingProblem(form.values), ofCount, ...ofDates, ofClosing].find(Boolean);
+  const problem = [headingProblem(values), ofCount, ...ofDates, ofClosing].find(Boolean);
 
   const start = useAction(async () => {
     setWasTried(true);
     if (problem) return;
     const options = times.map((time) => ({ startsAt: toInstant(time) }));
-    const body = {
-      id,
+    const fields = {
       title,
       place,
       timeZone,
       options,
       closesAt: closesAt === null ? null : toInstant(closesAt),
     };
-    await call(scheduleApi.createPoll, { groupId, body });
-    form.forget();
-    router.replace(`/groups/${groupId}/polls/${id}`);
+    // A second try must not pick up tomorrow's defaults.
+    form.change(values);
+    const poll = await form.submit((id) =>
+      call(scheduleApi.createPoll, { groupId, body: { ...fields, id } }),
+    );
+    router.replace(`/groups/${groupId}/polls/${poll.id}`);
   });
 
   return (
@@ -89,7 +86,8 @@ function PollForm({ repeated }: { repeated?: Poll }): ReactElement {
         </>
       }
     >
-      <HeadingCard {...form} />
+      <DraftBar form={form} />
+      <HeadingCard values={values} change={form.change} />
       <DatesCard dates={dates} problems={ofDates} onChange={(changed) => form.change({ dates: changed })} />
       <Card icon="timer" title={t('schedule.form.closing')}>
         <ClosingFields

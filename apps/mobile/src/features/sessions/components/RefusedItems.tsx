@@ -14,7 +14,7 @@ function RefusedCard({
   item,
   canFix,
 }: {
-  item: Exclude<RefusedItem, { kind: 'chat' }>;
+  item: Exclude<RefusedItem, { kind: 'chat' | 'deletion' }>;
   canFix: boolean;
 }): ReactElement {
   const { t } = useTranslation();
@@ -33,7 +33,13 @@ function RefusedCard({
           <Button
             fill
             label={t('sessions.fix')}
-            onPress={() => router.push(`/groups/${item.groupId}/log?refused=${item.id}`)}
+            onPress={() =>
+              router.push(
+                item.failure.code === 'stale_edit'
+                  ? `/groups/${item.groupId}/session/${item.id}/edit`
+                  : `/groups/${item.groupId}/log?queued=${item.id}`,
+              )
+            }
           />
         )}
       </Row>
@@ -65,6 +71,7 @@ export function RefusedItems({
       {refused.map(
         (item) =>
           item.kind !== 'chat' &&
+          item.kind !== 'deletion' &&
           inGroup(item.groupId) && <RefusedCard key={item.id} item={item} canFix={canFix} />,
       )}
     </>

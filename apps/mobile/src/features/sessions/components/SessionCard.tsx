@@ -82,15 +82,19 @@ export function SessionBrief({ session }: { session: ListedSession }): ReactElem
   );
 }
 
-export function useOpenSession(): (sessionId: string) => void {
+/** One that is still in the outbox opens in the form. */
+export function useOpenSession(): (sessionId: string, isWaiting?: boolean) => void {
   const groupId = useGroup().id;
-  return (sessionId) => router.push(`/groups/${groupId}/session/${sessionId}`);
+  return (sessionId, isWaiting) =>
+    router.push(
+      isWaiting ? `/groups/${groupId}/log?queued=${sessionId}` : `/groups/${groupId}/session/${sessionId}`,
+    );
 }
 
 export function SessionCard({ session }: { session: ListedSession }): ReactElement {
   const open = useOpenSession();
   return (
-    <Card testID="session" onPress={session.isWaiting ? undefined : () => open(session.id)}>
+    <Card testID="session" onPress={() => open(session.id, session.isWaiting)}>
       <SessionBrief session={session} />
     </Card>
   );

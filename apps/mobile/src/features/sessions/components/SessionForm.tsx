@@ -1,40 +1,46 @@
-import type { NewSession } from '@tracker/rules';
+import type { SessionFields } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, DateTimeField, FieldError, Notice, Row, Screen, Text, TextField } from '@/components';
+import { Button, Card, DateTimeField, DraftBar, FieldError, Notice, Screen, TextField } from '@/components';
 import { problemText } from '@/i18n/problem-text';
 import { useAction } from '@/services/use-action';
+import type { DraftForm } from '@/services/use-draft';
 import { useGameChoices } from '../hooks/use-choices';
-import type { DraftState } from '../hooks/use-draft';
-import { checkDraft } from '../services/draft';
+import { checkDraft, hasResult } from '../services/draft';
+import type { Draft } from '../services/draft';
 import { GameField } from './GameField';
 import { TableField } from './TableField';
 import type { Ratings } from './TableField';
 
 interface Props {
   title: string;
-  sessionId: string;
-  form: DraftState;
+  form: DraftForm<Draft>;
   ratings: Ratings | undefined;
-  onSave: (session: NewSession) => Promise<void>;
+  onSave: (session: SessionFields) => Promise<void>;
   /** Above the form. */
   children?: ReactNode;
 }
 
-export function SessionForm({ title, sessionId, form, ratings, onSave, children }: Props): ReactElement {
+export function SessionForm({ title, form, ratings, onSave, children }: Props): ReactElement {
   const { t } = useTranslation();
-  const { draft, change } = form;
+  const draft = form.values;
+  const change: typeof form.change = (changes) =>
+    form.change((current) => {
+      const next = { ...current, ...(typeof changes === 'function' ? changes(current) : changes) };
+      // A result that is finished tomorrow was still played today.
+      return hasResult(next) ? { ...next, playedAt: next.playedAt ?? new Date().toISOString() } : next;
+    });
   const games = useGameChoices();
   const [openedAt] = useState(() => Date.now());
   const [triedAt, setTriedAt] = useState<number | null>(null);
   const save = useAction(async () => {
     const now = Date.now();
-    const { session } = checkDraft(draft, sessionId, now);
+    const { session } = checkDraft(draft, now);
     if (session) await onSave(session);
     else setTriedAt(now);
   });
-  const problems = triedAt === null ? {} : checkDraft(draft, sessionId, triedAt).problems;
+  const problems = triedAt === null ? {} : checkDraft(draft, triedAt).problems;
   const { gameId, results, teamResult, scores, playedAt, durationMin, notes } = problems;
   // The field at fault may be out of view, so the pinned bar always says what blocks the save.
   const blocker = [
@@ -56,18 +62,13 @@ export function SessionForm({ title, sessionId, form, ratings, onSave, children 
       }
     >
       {children}
-      {form.isResumed && (
-        <Row>
-          <Text variant="label" tone="muted" fill>
-            {t('sessions.resumed')}
-          </Text>
-          <Button look="tinted" label={t('sessions.startOver')} onPress={form.startOver} />
-        </Row>
-      )}
+      <DraftBar form={form} />
       <GameField
         games={games}
         value={draft.game}
-        onPick={({ id, name, cooperative = false }) => change({ game: { id, name }, cooperative })}
+        onPick={({ id, name, cooperative = false }) =>
+          change({ game: { id, name }, ...(!draft.isCooperativeChosen && { cooperative }) })
+        }
       />
       <TableField
         draft={draft}

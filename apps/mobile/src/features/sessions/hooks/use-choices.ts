@@ -8,7 +8,10 @@ import { useRead } from '@/services/use-read';
 import { recentFirst } from '../services/recent';
 
 export type GameChoice = Pick<Game, 'id' | 'name' | 'year' | 'cooperative' | 'lowestWins' | 'lastPlayedAt'>;
-export type PlayerChoice = Pick<Player, 'id' | 'name' | 'avatarUrl' | 'rating' | 'plays' | 'lastPlayedAt'>;
+export type PlayerChoice = Pick<
+  Player,
+  'id' | 'name' | 'avatarUrl' | 'rating' | 'plays' | 'lastPlayedAt' | 'isFormerMember'
+>;
 
 /** The library, the most recently played first. */
 export function useGameChoices(): GameChoice[] {
@@ -29,6 +32,7 @@ export function usePlayerChoices(): PlayerChoice[] {
       rating: START_RATING,
       plays: 0,
       lastPlayedAt: null,
+      isFormerMember: false,
     }));
     const known = recentFirst(stored?.items ?? []);
     return [...queued.filter((guest) => !known.some(({ id }) => id === guest.id)), ...known];

@@ -21,15 +21,20 @@ export function useSessions({ gameId, playerId }: SessionFilter = {}): Read<List
 } {
   const groupId = useGroup().id;
   const read = usePages(sessionsApi.listSessions, { groupId, query: { gameId, playerId } });
-  const stored = read.data;
   const { waiting } = useOutbox(groupId, 'session');
+  const deletions = useOutbox(groupId, 'deletion').waiting;
   const data = useMemo(() => {
+    // A correction or a discard stands in for the server's copy, if an earlier try got there.
+    const overruled = [...waiting.filter((item) => item.earlier), ...deletions].map(({ id }) => id);
+    const stored = read.data?.filter(({ id }) => !overruled.includes(id));
     const queued = waiting
       .filter(({ id }) => !stored?.some((session) => session.id === id))
       .map((item) => ({ ...summaryOfQueued(item), isWaiting: true }))
       .filter((session) => !gameId || session.gameId === gameId)
-      .filter(({ results }) => !playerId || results.some((result) => result.playerId === playerId));
-    return queued.length > 0 ? [...queued.reverse(), ...(stored ?? [])] : stored;
-  }, [stored, waiting, gameId, playerId]);
+      .filter(({ results }) => !playerId || results.some((result) => result.playerId === playerId))
+      .reverse()
+      .sort((a, b) => Date.parse(b.playedAt) - Date.parse(a.playedAt));
+    return queued.length > 0 ? [...queued, ...(stored ?? [])] : stored;
+  }, [read.data, waiting, deletions, gameId, playerId]);
   return { ...read, data };
 }

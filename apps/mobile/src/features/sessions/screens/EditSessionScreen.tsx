@@ -1,79 +1,86 @@
-import { sessionsApi } from '@tracker/rules';
-import type { NewSession, SessionDetail } from '@tracker/rules';
+import { mergeSessions, sessionFields, sessionsApi } from '@tracker/rules';
+import type { SessionDetail, SessionFields } from '@tracker/rules';
 import { useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, ConfirmDialog, Hint, Loaded, Loading, Screen } from '@/components';
+import { Loaded, Loading, Notice, Screen } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { isFailure } from '@/services/failure';
+import { outbox, useOutbox } from '@/services/outbox';
+import { useDraft } from '@/services/use-draft';
 import { useGoBack } from '@/services/use-go-back';
 import { useRead } from '@/services/use-read';
-import { SessionBrief } from '../components/SessionCard';
+import { ClashDialog } from '../components/ClashDialog';
+import type { Clash } from '../components/ClashDialog';
 import { SessionForm } from '../components/SessionForm';
-import { useDraft } from '../hooks/use-draft';
 import { justSaved, toastAchievements } from '../services/celebrate';
-import { draftFrom } from '../services/draft';
+import { draftFrom, namesIn, sessionDraft } from '../services/draft';
+import type { Draft } from '../services/draft';
+
+function namesOf({ gameId, gameName, results }: SessionDetail): Record<string, string> {
+  return Object.fromEntries([[gameId, gameName], ...results.map(({ playerId, name }) => [playerId, name])]);
+}
 
 function EditForm({ session }: { session: SessionDetail }): ReactElement {
   const { t } = useTranslation();
   const goBack = useGoBack();
   const ids = { groupId: useGroup().id, sessionId: session.id };
   const ratings = useRead(sessionsApi.listRatingsBefore, ids).data?.items;
-  const form = useDraft(session.id, () => {
-    const names = [
-      [session.gameId, session.gameName],
-      ...session.results.map(({ playerId, name }) => [playerId, name]),
-    ];
-    return { ...draftFrom(session, Object.fromEntries(names)), version: session.version };
-  });
-  const startedFrom = form.draft.version ?? session.version;
-  const [clash, setClash] = useState<{ mine: NewSession; theirs: SessionDetail } | null>(null);
+  const correction = useOutbox(ids.groupId, 'session').refused.find(({ id }) => id === session.id);
+  // A correction from the outbox started from the session as it was first logged.
+  const fresh = (): Draft =>
+    correction
+      ? { ...draftFrom(correction.body, correction.names), version: 1, base: correction.earlier?.[0] }
+      : {
+          ...draftFrom(session, namesOf(session)),
+          version: session.version,
+          base: sessionFields.parse(session),
+        };
+  const form = useDraft(session.id, { fresh, schema: sessionDraft, isRequested: true });
+  const { version: startedFrom = 1, base = null } = form.values;
+  const [clash, setClash] = useState<Clash | null>(null);
 
-  async function send(fields: NewSession, version: number): Promise<void> {
+  /** Takes in what others have changed since `from`, and asks only about what both changed. */
+  async function send(mine: SessionFields, from: SessionFields | null, version: number): Promise<void> {
     try {
-      toastAchievements(await call(sessionsApi.editSession, { ...ids, body: { ...fields, version } }));
-      justSaved.set(null);
-      form.forget();
-      goBack();
+      toastAchievements(
+        await form.submit(() => call(sessionsApi.editSession, { ...ids, body: { ...mine, version } })),
+      );
     } catch (error) {
-      if (isFailure(error) && error.code === 'stale_edit') {
-        setClash({ mine: fields, theirs: await call(sessionsApi.getSession, ids) });
-      }
-      throw error;
+      if (!isFailure(error) || error.code !== 'stale_edit') throw error;
+      const theirs = await call(sessionsApi.getSession, ids);
+      const { merged, clashes } = mergeSessions(from, mine, theirs);
+      return clashes.length > 0
+        ? setClash({ base: from, mine, theirs })
+        : send(merged, theirs, theirs.version);
     }
+    if (correction) await outbox.discard(correction.id);
+    justSaved.set(null);
+    setClash(null);
+    goBack();
   }
 
-  const describe = (theirs: SessionDetail): ReactElement => (
-    <>
-      <SessionBrief session={theirs} />
-      <Hint>{theirs.notes}</Hint>
-    </>
-  );
+  async function save(fields: SessionFields): Promise<void> {
+    for (const { playerId } of fields.results) await outbox.storedId(playerId);
+    await send({ ...fields, gameId: await outbox.storedId(fields.gameId) }, base, startedFrom);
+  }
+
   return (
-    <SessionForm
-      title={t('sessions.edit')}
-      sessionId={session.id}
-      form={form}
-      ratings={ratings}
-      onSave={(fields) => send(fields, startedFrom)}
-    >
-      {session.version > startedFrom && (
-        <Card tone="accent" icon="sync-problem" title={t('sessions.newerResult')}>
-          {describe(session)}
-        </Card>
-      )}
+    <SessionForm title={t('sessions.edit')} form={form} ratings={ratings} onSave={save}>
+      <Notice tone="accent" icon="sync-problem">
+        {session.version > startedFrom &&
+          session.lastEdit &&
+          t('sessions.changedMeanwhile', session.lastEdit)}
+      </Notice>
       {clash && (
-        <ConfirmDialog
-          title={t('sessions.newerResult')}
-          message={t('sessions.clash', { name: clash.theirs.lastEdit?.name ?? clash.theirs.loggedByName })}
-          confirmLabel={t('sessions.replace')}
-          onConfirm={() => send(clash.mine, clash.theirs.version)}
+        <ClashDialog
+          clash={clash}
+          names={{ ...namesOf(clash.theirs), ...namesIn(form.values) }}
+          onChoose={(chosen) => send(chosen, clash.theirs, clash.theirs.version)}
           onClose={() => setClash(null)}
-        >
-          {describe(clash.theirs)}
-        </ConfirmDialog>
+        />
       )}
     </SessionForm>
   );

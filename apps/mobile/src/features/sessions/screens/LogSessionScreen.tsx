@@ -1,6 +1,6 @@
 import { compareNames, gamesApi, playersApi } from '@tracker/rules';
-import type { NewSession, SessionSummary } from '@tracker/rules';
-import { router, useLocalSearchParams } from 'expo-router';
+import type { NewSession, SessionFields, SessionSummary } from '@tracker/rules';
+import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { useRef, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -10,19 +10,20 @@ import { problemText } from '@/i18n/problem-text';
 import { useGroup } from '@/services/current-group';
 import { newId } from '@/services/new-id';
 import { outbox, useOutbox } from '@/services/outbox';
+import { useDraft } from '@/services/use-draft';
 import { useRead } from '@/services/use-read';
 import { SessionBrief } from '../components/SessionCard';
 import { SessionForm } from '../components/SessionForm';
+import { WaitingCard } from '../components/WaitingCard';
 import { useGameChoices, usePlayerChoices } from '../hooks/use-choices';
-import { useDraft } from '../hooks/use-draft';
 import { useSessions } from '../hooks/use-sessions';
 import { justSaved } from '../services/celebrate';
-import { blankDraft, draftFrom, hasResult, namesIn } from '../services/draft';
+import { blankDraft, draftFrom, hasResult, namesIn, sessionDraft } from '../services/draft';
 import type { Draft } from '../services/draft';
 import { findTwin } from '../services/recent';
 
-/** `again` is a session to play again, and `refused` a refused one to fix. */
-type Params = Partial<Record<'again' | 'refused' | 'gameId' | 'playerIds', string>>;
+/** `again` is a session to play again, and `queued` a waiting or refused one to correct. */
+type Params = Partial<Record<'again' | 'queued' | 'gameId' | 'playerIds', string>>;
 
 function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
   const { t } = useTranslation();
@@ -30,17 +31,22 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
   const params = useLocalSearchParams<Params>();
   const games = useGameChoices();
   const players = usePlayerChoices();
-  const refused = useOutbox(group.id, 'session').refused.find(({ id }) => id === params.refused);
+  const { waiting, refused } = useOutbox(group.id, 'session');
+  // As it was on opening, since it may be sent while the form is open.
+  const [queued] = useState(() => [...waiting, ...refused].find(({ id }) => id === params.queued));
+  const failure = refused.find(({ id }) => id === params.queued)?.failure;
   const repeated = recent.find(({ id }) => id === params.again);
 
   function fresh(): Draft {
-    if (refused) return draftFrom(refused.body, refused.names);
+    if (queued) return draftFrom(queued.body, queued.names);
     const model = repeated ?? recent[0];
     const wantedIds = params.playerIds?.split(',') ?? (model ? undefined : [group.playerId]);
     const wanted =
       wantedIds &&
       players.filter(({ id }) => wantedIds.includes(id)).map(({ id, name }) => ({ playerId: id, name }));
-    const lineup = [...(wanted ?? model?.results ?? [])].sort((a, b) => compareNames(a.name, b.name));
+    const lineup = (wanted ?? model?.results ?? [])
+      .filter(({ playerId }) => !players.find(({ id }) => id === playerId)?.isFormerMember)
+      .sort((a, b) => compareNames(a.name, b.name));
     const game = repeated
       ? { id: repeated.gameId, name: repeated.gameName, cooperative: repeated.cooperative }
       : games.find(({ id }) => id === params.gameId);
@@ -50,10 +56,14 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
     };
   }
 
-  const isPrefilled = Boolean(params.again ?? params.gameId ?? params.playerIds);
-  const form = useDraft(params.refused ?? 'new', fresh, (stored) => !isPrefilled || hasResult(stored));
-  // Not kept in the draft: a draft that outlived its save would be taken for a repeat and dropped.
-  const [sessionId] = useState(() => refused?.id ?? newId());
+  const form = useDraft(params.queued ?? 'new', {
+    fresh,
+    schema: sessionDraft,
+    isRequested: Boolean(params.again ?? params.queued ?? params.gameId ?? params.playerIds),
+    isWorthKeeping: hasResult,
+  });
+  // The outbox keeps the id across tries. A draft's own could outlive its save, and the next result would pass for a repeat.
+  const [sessionId] = useState(() => queued?.id ?? newId());
   const [doubt, setDoubt] = useState<{ session: NewSession; twin: SessionSummary } | null>(null);
   // The form stays on screen for a moment after saving, long enough for a second tap.
   const isSaved = useRef(false);
@@ -61,30 +71,40 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
   async function queue(body: NewSession): Promise<void> {
     if (isSaved.current) return;
     justSaved.set(null);
-    await outbox.add({
-      id: body.id,
-      kind: 'session',
-      groupId: group.id,
-      body,
-      names: namesIn(form.draft),
-      queuedAt: Date.now(),
-    });
+    await form.submit(() =>
+      outbox.add({
+        id: body.id,
+        kind: 'session',
+        groupId: group.id,
+        body,
+        names: namesIn(form.values),
+        earlier: queued && [...(queued.earlier ?? []), queued.body],
+        queuedAt: Date.now(),
+      }),
+    );
     isSaved.current = true;
     // Lets the request leave before the next screen is drawn, so that the others at the table see it sooner.
     await new Promise((resolve) => setTimeout(resolve));
-    form.forget();
     router.dismissTo(`/groups/${group.id}/sessions`);
   }
 
-  async function save(session: NewSession): Promise<void> {
-    const twin = findTwin(session, recent, Date.now(), repeated);
+  async function save(fields: SessionFields): Promise<void> {
+    const session = { ...fields, id: sessionId };
+    const twin = (!queued || failure) && findTwin(session, recent, Date.now(), repeated);
     if (twin) setDoubt({ session, twin });
     else await queue(session);
   }
 
+  if (params.queued && !queued) return <Redirect href={`/groups/${group.id}/session/${params.queued}`} />;
   return (
-    <SessionForm title={t('sessions.log')} sessionId={sessionId} form={form} ratings={players} onSave={save}>
-      <Notice tone="error">{refused && problemText(refused.failure)}</Notice>
+    <SessionForm
+      title={t(queued ? 'sessions.edit' : 'sessions.log')}
+      form={form}
+      ratings={players}
+      onSave={save}
+    >
+      <Notice tone="error">{failure && problemText(failure)}</Notice>
+      {queued && !failure && <WaitingCard item={queued} />}
       {doubt && (
         <ConfirmDialog
           title={t('sessions.twinTitle')}

@@ -1,14 +1,16 @@
 import { sessionsApi } from '@tracker/rules';
 import type { SessionDetail } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
+import { t as translate } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, Chip, Column, Hint, ListRow, Loaded, Row, Screen, Text, Tile } from '@/components';
 import { CountingButton } from '@/features/stats/components/CountingButton';
 import { formatDayAndTime } from '@/i18n/format';
+import { problemText } from '@/i18n/problem-text';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
-import { showProblem, showToast } from '@/services/toasts';
+import { showToast } from '@/services/toasts';
 import { useAction } from '@/services/use-action';
 import { useGoBack } from '@/services/use-go-back';
 import { useRead } from '@/services/use-read';
@@ -53,6 +55,21 @@ function Overview({ session }: { session: SessionDetail }): ReactElement {
   );
 }
 
+/** An undo that fails is offered again. */
+function offerUndo(ids: { groupId: string; sessionId: string }, problem?: string): void {
+  const undo = (): void =>
+    void call(sessionsApi.restoreSession, ids).catch((error: unknown) => offerUndo(ids, problemText(error)));
+  showToast(
+    {
+      title: problem ?? translate('sessions.deleted'),
+      detail: translate('sessions.keptInDeleted'),
+      isError: problem !== undefined,
+      action: { label: translate('common.undo'), onPress: undo },
+    },
+    { urgent: true },
+  );
+}
+
 export function SessionScreen(): ReactElement {
   const { t } = useTranslation();
   const goBack = useGoBack();
@@ -63,31 +80,16 @@ export function SessionScreen(): ReactElement {
       await call(sessionsApi.deleteSession, ids);
       justSaved.set(null);
       goBack();
-      const undo = (): void => void call(sessionsApi.restoreSession, ids).catch(showProblem);
-      showToast(
-        { title: t('sessions.deleted'), action: { label: t('common.undo'), onPress: undo } },
-        { urgent: true },
-      );
+      offerUndo(ids);
     },
     { toast: true },
   );
   const footer = read.data?.canChange && (
-    <Row>
-      <Button
-        fill
-        look="caution"
-        icon="delete-outline"
-        label={t('common.delete')}
-        busy={remove.isBusy}
-        onPress={() => remove.run()}
-      />
-      <Button
-        fill
-        icon="edit"
-        label={t('common.edit')}
-        onPress={() => router.push(`/groups/${ids.groupId}/session/${ids.sessionId}/edit`)}
-      />
-    </Row>
+    <Button
+      icon="edit"
+      label={t('common.edit')}
+      onPress={() => router.push(`/groups/${ids.groupId}/session/${ids.sessionId}/edit`)}
+    />
   );
   return (
     <Screen title={t('sessions.session')} actions={<CountingButton />} footer={footer}>
@@ -99,6 +101,15 @@ export function SessionScreen(): ReactElement {
             {session.results.map((result) => (
               <ResultRow key={result.playerId} result={result} cooperative={session.cooperative} />
             ))}
+            {session.canChange && (
+              <Button
+                look="caution"
+                icon="delete-outline"
+                label={t('common.delete')}
+                busy={remove.isBusy}
+                onPress={() => remove.run()}
+              />
+            )}
           </>
         )}
       </Loaded>

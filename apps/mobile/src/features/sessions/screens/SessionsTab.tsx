@@ -17,7 +17,6 @@ function LastPlay({ session }: { session: ListedSession }): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
   const open = useOpenSession();
-  const brief = <SessionBrief session={session} />;
   return (
     <Card
       testID="session"
@@ -33,7 +32,9 @@ function LastPlay({ session }: { session: ListedSession }): ReactElement {
         />
       }
     >
-      {session.isWaiting ? brief : <Tappable onPress={() => open(session.id)}>{brief}</Tappable>}
+      <Tappable onPress={() => open(session.id, session.isWaiting)}>
+        <SessionBrief session={session} />
+      </Tappable>
     </Card>
   );
 }

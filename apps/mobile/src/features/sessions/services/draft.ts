@@ -1,28 +1,34 @@
-import { isTooFarAhead, readScore, sessionsApi } from '@tracker/rules';
-import type { NewSession } from '@tracker/rules';
+import { isTooFarAhead, readScore, sessionFields } from '@tracker/rules';
+import type { SessionFields } from '@tracker/rules';
+import { z } from 'zod';
 
-export interface Seat {
-  playerId: string;
-  name: string;
+const seat = z.object({
+  playerId: z.string(),
+  name: z.string(),
   /** As typed. */
-  score: string;
-  isWinner: boolean;
-}
+  score: z.string(),
+  isWinner: z.boolean(),
+});
+export type Seat = z.output<typeof seat>;
 
 /** The form as typed. It is stored on the device, and holds names so that it opens without other data. */
-export interface Draft {
-  game: { id: string; name: string } | null;
+export const sessionDraft = z.object({
+  game: z.object({ id: z.string(), name: z.string() }).nullable(),
   /** Null stands for now. */
-  playedAt: string | null;
-  cooperative: boolean;
+  playedAt: z.string().nullable(),
+  cooperative: z.boolean(),
+  /** Until the user sets it, `cooperative` follows the game. */
+  isCooperativeChosen: z.boolean().optional(),
   /** Null until someone says. */
-  didTeamWin: boolean | null;
-  seats: Seat[];
-  duration: string;
-  notes: string;
-  /** In an edit, the version that it started from. */
-  version?: number;
-}
+  didTeamWin: z.boolean().nullable(),
+  seats: z.array(seat),
+  duration: z.string(),
+  notes: z.string(),
+  /** In an edit, the version that it started from and what that held. */
+  version: z.int().optional(),
+  base: sessionFields.optional(),
+});
+export type Draft = z.output<typeof sessionDraft>;
 
 export type Lineup = readonly { playerId: string; name: string }[];
 
@@ -35,11 +41,12 @@ export function blankDraft(lineup: Lineup): Draft {
   return { game: null, playedAt: null, cooperative: false, didTeamWin: null, seats, duration: '', notes: '' };
 }
 
-export function draftFrom(session: NewSession, names: Record<string, string>): Draft {
+export function draftFrom(session: SessionFields, names: Record<string, string>): Draft {
   const { gameId, playedAt, cooperative, durationMin, notes, results } = session;
   return {
     playedAt,
     cooperative,
+    isCooperativeChosen: true,
     game: { id: gameId, name: names[gameId] ?? '' },
     didTeamWin: cooperative ? results.some((result) => result.isWinner) : null,
     seats: results.map(({ playerId, score, isWinner }) => ({
@@ -65,19 +72,14 @@ export function hasResult({ seats, didTeamWin, duration, notes }: Draft): boolea
 }
 
 /** A problem code for each part of the form that has one. */
-export type DraftProblems = Partial<Record<keyof NewSession | 'scores' | 'teamResult', string>>;
+export type DraftProblems = Partial<Record<keyof SessionFields | 'scores' | 'teamResult', string>>;
 
-export function checkDraft(
-  draft: Draft,
-  id: string,
-  now: number,
-): { session?: NewSession; problems: DraftProblems } {
+export function checkDraft(draft: Draft, now: number): { session?: SessionFields; problems: DraftProblems } {
   const { cooperative, didTeamWin, seats, notes } = draft;
   const playedAt = draft.playedAt ?? new Date(now).toISOString();
   const readings = seats.map((seat) => readScore(seat.score));
   const minutes = draft.duration.replace(/min\w*\.?|\s/gi, '');
-  const parsed = sessionsApi.logSession.body.safeParse({
-    id,
+  const parsed = sessionFields.safeParse({
     playedAt,
     cooperative,
     notes,
@@ -92,7 +94,7 @@ export function checkDraft(
 
   const problems: DraftProblems = {};
   for (const { path, message } of parsed.error?.issues ?? [])
-    problems[path[0] as keyof NewSession] ??= message;
+    problems[path[0] as keyof SessionFields] ??= message;
   const badScore = readings.find((reading) => reading.problem);
   if (badScore) problems.scores = badScore.problem;
   if (cooperative && didTeamWin === null) problems.teamResult = 'winner_required';

@@ -11,9 +11,9 @@ import { useGroup } from '@/services/current-group';
 export function ClaimsCard({ players }: { players: Player[] }): ReactElement | null {
   const { t } = useTranslation();
   const { id: groupId, role } = useGroup();
-  const claims = players
-    .filter((player) => !player.isFormerMember)
-    .flatMap(({ name: claimant, claimedGuests }) => claimedGuests.map((guest) => ({ ...guest, claimant })));
+  const claims = players.flatMap(({ name: claimant, claimedGuests }) =>
+    claimedGuests.map((guest) => ({ ...guest, claimant })),
+  );
   const [undoing, setUndoing] = useState<(typeof claims)[number]>();
   if (claims.length === 0) return null;
   return (

@@ -7,18 +7,21 @@ import { Avatar, Button, Card, Hint, IconButton, ListRow, ShortList } from '@/co
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { newId } from '@/services/new-id';
+import { outbox, useOutbox } from '@/services/outbox';
 import { showToast } from '@/services/toasts';
 import { NameDialog } from './NameDialog';
 
 export function GuestsCard({ guests }: { guests: Player[] }): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
-  // A new guest gets its id when the dialog opens, so that saving again after a lost answer adds no second one.
+  const waiting = useOutbox(groupId, 'guest').waiting.filter(
+    ({ id }) => !guests.some((guest) => guest.id === id),
+  );
   const [editing, setEditing] = useState<{ id: string; name?: string }>();
 
   async function save({ id, name: oldName }: { id: string; name?: string }, name: string): Promise<void> {
     if (oldName) await call(playersApi.renameGuest, { groupId, playerId: id, body: { name } });
-    else await call(playersApi.addGuest, { groupId, body: { id, name } });
+    else await outbox.add({ id, kind: 'guest', groupId, body: { name }, queuedAt: Date.now() });
     showToast({ title: t('settings.guestSaved', { name }) });
   }
 
@@ -42,6 +45,9 @@ export function GuestsCard({ guests }: { guests: Player[] }): ReactElement {
           />
         )}
       </ShortList>
+      {waiting.map(({ id, body: { name } }) => (
+        <ListRow key={id} title={name} detail={t('sessions.waiting')} leading={<Avatar name={name} />} />
+      ))}
       <Button
         look="tinted"
         icon="person-add"

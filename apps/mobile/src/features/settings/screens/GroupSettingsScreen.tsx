@@ -6,7 +6,7 @@ import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 import { ClaimsCard } from '../components/ClaimsCard';
 import { ExitButtons } from '../components/ExitButtons';
-import { ExportCard } from '../components/ExportCard';
+import { HistoryCard } from '../components/HistoryCard';
 import { GuestsCard } from '../components/GuestsCard';
 import { InviteCard } from '../components/InviteCard';
 import { MembersCard } from '../components/MembersCard';
@@ -28,7 +28,7 @@ export function GroupSettingsScreen(): ReactElement {
           </>
         )}
       </Loaded>
-      <ExportCard />
+      <HistoryCard />
       <ExitButtons />
     </Screen>
   );

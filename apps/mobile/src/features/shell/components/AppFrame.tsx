@@ -12,7 +12,7 @@ import { StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { Provider } from 'react-redux';
-import { iconFont, Toasts } from '@/components';
+import { iconFont, TapShield, Toasts } from '@/components';
 import { COLUMN_WIDTH, fonts, palette } from '@/constants/theme';
 import { applyLanguage } from '@/i18n';
 import { prepareOfflineStart } from '@/services/offline-start';
@@ -64,12 +64,13 @@ export function AppFrame(): ReactElement | null {
             </View>
           </ThemeProvider>
         </KeyboardProvider>
+        <TapShield />
       </GestureHandlerRootView>
     </Provider>
   );
 }
 
 const styles = StyleSheet.create({
-  window: { flex: 1, backgroundColor: palette.field },
+  window: { flex: 1, overflow: 'hidden', backgroundColor: palette.field },
   column: { flex: 1, width: '100%', maxWidth: COLUMN_WIDTH, alignSelf: 'center', overflow: 'hidden' },
 });

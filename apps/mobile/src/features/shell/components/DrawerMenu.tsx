@@ -10,6 +10,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Avatar, Column, CountBadge, Divider, Icon, ListRow, Tappable, Text } from '@/components';
 import type { IconName } from '@/components';
 import { palette, radius, space } from '@/constants/theme';
+import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useUnreadCount } from '@/features/notifications/hooks/use-unread-count';
 import { useAccount } from '@/services/sign-in';
 import { useRead } from '@/services/use-read';
@@ -22,6 +23,7 @@ export function DrawerMenu({ navigation }: DrawerContentComponentProps): ReactEl
   const account = useAccount();
   const groups = useRead(groupsApi.listGroups, {}).data?.items ?? [];
   const unread = useUnreadCount();
+  const unreadIn = useUnreadMessages();
   // Closed, it only slides out of sight, where a keyboard or screen reader would still find its rows.
   if (useDrawerStatus() === 'closed' || !account) return null;
 
@@ -64,7 +66,7 @@ export function DrawerMenu({ navigation }: DrawerContentComponentProps): ReactEl
       <ScrollView contentContainerStyle={{ gap: space.tight }}>
         {row('/', 'home', t('groups.title'), pathname === '/')}
         {groups.map(({ id, name }) =>
-          row(`/groups/${id}/sessions`, 'casino', name, pathname.startsWith(`/groups/${id}`)),
+          row(`/groups/${id}/sessions`, 'casino', name, pathname.startsWith(`/groups/${id}`), unreadIn(id)),
         )}
         <Divider />
         {row(

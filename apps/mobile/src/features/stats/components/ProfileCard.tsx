@@ -2,7 +2,7 @@ import { xpAtLevel } from '@tracker/rules';
 import type { PlayerStats } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Bar, Card, Column, Divider, Hint, Row, Stat, Text } from '@/components';
+import { Avatar, Bar, Card, Column, Divider, Hint, Row, Counter, Text } from '@/components';
 import { formatNumber, formatWinRate } from '@/i18n/format';
 
 export function ProfileCard({ stats }: { stats: PlayerStats }): ReactElement {
@@ -27,14 +27,14 @@ export function ProfileCard({ stats }: { stats: PlayerStats }): ReactElement {
       </Row>
       <Divider />
       <Row align="flex-start">
-        <Stat label={t('stats.plays')} value={stats.plays} />
-        <Stat label={t('stats.wins')} value={stats.wins} />
-        <Stat label={t('stats.winRate')} value={formatWinRate(stats.winRate)} />
+        <Counter label={t('stats.plays')} value={stats.plays} />
+        <Counter label={t('stats.wins')} value={stats.wins} />
+        <Counter label={t('stats.winRate')} value={formatWinRate(stats.winRate)} />
       </Row>
       <Row align="flex-start">
-        <Stat label={t('stats.rating')} value={formatNumber(stats.rating)} />
-        <Stat label={t('stats.currentStreak')} value={stats.currentStreak} />
-        <Stat label={t('stats.bestStreak')} value={stats.bestStreak} />
+        <Counter label={t('stats.rating')} value={formatNumber(stats.rating)} />
+        <Counter label={t('stats.currentStreak')} value={stats.currentStreak} />
+        <Counter label={t('stats.bestStreak')} value={stats.bestStreak} />
       </Row>
     </Card>
   );

@@ -1,7 +1,7 @@
 import type { PlayerStats } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Icon, ListRow, Row, Stat } from '@/components';
+import { Card, Icon, ListRow, Row, Counter } from '@/components';
 import type { IconName } from '@/components';
 import { useOpenSession } from '@/features/sessions/components/SessionCard';
 import { formatChance, formatDate, formatNumber } from '@/i18n/format';
@@ -53,11 +53,11 @@ export function RecordsCard({ stats }: { stats: PlayerStats }): ReactElement {
         />
       )}
       <Row align="flex-start">
-        <Stat
+        <Counter
           label={t('stats.asFavourite')}
           value={t('stats.outOf', { reached: asFavourite.wins, goal: asFavourite.plays })}
         />
-        <Stat
+        <Counter
           label={t('stats.asUnderdog')}
           value={t('stats.outOf', { reached: asUnderdog.wins, goal: asUnderdog.plays })}
           tone="accent"

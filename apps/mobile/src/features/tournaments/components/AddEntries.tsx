@@ -7,6 +7,7 @@ import { Button } from '@/components';
 import { PlayerPicker } from '@/features/sessions/components/PlayerPicker';
 import { call } from '@/services/call';
 import { GroupContext } from '@/services/current-group';
+import { outbox } from '@/services/outbox';
 import { showProblem } from '@/services/toasts';
 import { useRead } from '@/services/use-read';
 
@@ -18,19 +19,27 @@ export function AddEntries({ tournament }: { tournament: TournamentDetail }): Re
   const [isOpen, setIsOpen] = useState(false);
   const enteredIds = entries.map((entry) => entry.playerId);
   // Not an action, which would ignore the next name tapped while this one is on its way.
-  function toggle({ id: playerId }: { id: string }): void {
-    const endpoint = enteredIds.includes(playerId) ? tournamentsApi.removeEntry : tournamentsApi.addEntry;
-    call(endpoint, { tournamentId, playerId }).catch((error: unknown) => {
-      setIsOpen(false);
-      showProblem(error);
-    });
+  function toggle({ id }: { id: string }): void {
+    const endpoint = enteredIds.includes(id) ? tournamentsApi.removeEntry : tournamentsApi.addEntry;
+    outbox
+      .storedId(id)
+      .then((playerId) => call(endpoint, { tournamentId, playerId }))
+      .catch((error: unknown) => {
+        setIsOpen(false);
+        showProblem(error);
+      });
   }
   return (
     <>
       <Button look="tinted" icon="add" label={t('tournaments.addPlayers')} onPress={() => setIsOpen(true)} />
       {isOpen && group && (
         <GroupContext value={group}>
-          <PlayerPicker pickedIds={enteredIds} onToggle={toggle} onClose={() => setIsOpen(false)} />
+          <PlayerPicker
+            canAddGuests
+            pickedIds={enteredIds}
+            onToggle={toggle}
+            onClose={() => setIsOpen(false)}
+          />
         </GroupContext>
       )}
     </>

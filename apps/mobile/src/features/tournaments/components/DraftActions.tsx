@@ -6,6 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { Button, ConfirmDialog, Hint, Notice, Row } from '@/components';
 import { call } from '@/services/call';
 import { useAction } from '@/services/use-action';
+import { RematchNotice } from './FormatPicker';
 
 export function DraftActions({ tournament }: { tournament: TournamentDetail }): ReactElement {
   const { t } = useTranslation();
@@ -48,7 +49,9 @@ export function DraftActions({ tournament }: { tournament: TournamentDetail }): 
           confirmLabel={t('tournaments.startButton')}
           onConfirm={() => call(tournamentsApi.startTournament, { tournamentId })}
           onClose={() => setIsConfirming(false)}
-        />
+        >
+          <RematchNotice rounds={tournament.rounds} playerCount={entryCount} />
+        </ConfirmDialog>
       )}
     </>
   );

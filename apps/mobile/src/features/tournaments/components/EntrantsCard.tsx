@@ -15,7 +15,7 @@ interface Props {
 export function EntrantsCard({ chosenIds, onChange }: Props): ReactElement {
   const { t } = useTranslation();
   const offered = usePlayerChoices().filter(
-    ({ id }, index) => index < RECENT_PLAYERS || chosenIds.includes(id),
+    ({ id, isFormerMember }, index) => (index < RECENT_PLAYERS && !isFormerMember) || chosenIds.includes(id),
   );
   const [isSearching, setIsSearching] = useState(false);
   const toggle = ({ id }: { id: string }): void =>

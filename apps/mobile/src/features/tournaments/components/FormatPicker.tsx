@@ -1,15 +1,23 @@
-import { MIN_ENTRIES, TOURNAMENT_FORMATS, usualRounds } from '@tracker/rules';
+import { MIN_ENTRIES, roundsWithoutRematch, TOURNAMENT_FORMATS, usualRounds } from '@tracker/rules';
 import type { FormatFields, TournamentFormat } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Column, Hint, Pill, Row, TextField } from '@/components';
-import { problemText } from '@/i18n/problem-text';
+import { Column, Hint, Notice, Pill, Row, TextField } from '@/components';
+
+export function RematchNotice({ rounds, playerCount }: Pick<Props, 'rounds' | 'playerCount'>): ReactElement {
+  const { t } = useTranslation();
+  const players = Math.max(playerCount, MIN_ENTRIES);
+  const safe = roundsWithoutRematch(players);
+  return (
+    <Notice tone="accent">{(rounds ?? 0) > safe && t('tournaments.rematchRisk', { safe, players })}</Notice>
+  );
+}
 
 interface Props {
   format: TournamentFormat;
   rounds: FormatFields['rounds'];
   playerCount: number;
-  /** The problem code of the rounds. */
+  /** What is wrong with the rounds. */
   problem?: string;
   onFormat: (format: TournamentFormat) => void;
   onRounds: (rounds: number | null) => void;
@@ -46,13 +54,14 @@ export function FormatPicker({
         <TextField
           label={t('tournaments.rounds')}
           hint={t('tournaments.roundsHint', { players, usual: usualRounds(format, players) })}
-          error={problem && problemText(problem)}
+          error={problem}
           inputMode="numeric"
           maxLength={2}
           value={String(rounds ?? '')}
           onChangeText={(typed) => /^\d*$/.test(typed) && onRounds(typed ? Number(typed) : null)}
         />
       )}
+      <RematchNotice rounds={rounds} playerCount={playerCount} />
     </Column>
   );
 }

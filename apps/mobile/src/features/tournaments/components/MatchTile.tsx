@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { Column, Hint, Icon, Row, Tappable, Text } from '@/components';
 import { palette, radius, space, tint } from '@/constants/theme';
 import { formatNumber } from '@/i18n/format';
-import { nameIn } from '../services/labels';
+import { nameIn, outcomeText } from '../services/labels';
 
 export interface MatchesProps {
   tournament: TournamentDetail;
@@ -56,20 +56,22 @@ export function MatchTile({
   match,
   onOpen,
 }: MatchesProps & { match: TournamentMatch }): ReactElement {
-  const { id, playerAId, playerBId, winnerId, isDraw, status, session } = match;
+  const { id, playerAId, playerBId, winnerId, isDraw, isForfeit, status, session } = match;
   const [a, b] = [nameIn(tournament, playerAId), nameIn(tournament, playerBId)];
-  const mayEnter = tournament.canOrganise || playersIn(match).some((side) => side === tournament.ownPlayerId);
+  const isOwn = playersIn(match).some((side) => side === tournament.ownPlayerId);
+  const mayEnter = !isForfeit && (tournament.canOrganise || isOwn);
   const isWaiting = mayEnter && status === 'pending';
-  const undecided = isDraw ? t('tournaments.draw') : t('tournaments.notPlayed');
-  const outcome = winnerId ? t('tournaments.wonBy', { name: nameIn(tournament, winnerId) }) : undecided;
-  const spoken = `${t('tournaments.versus', { a, b })}, ${outcome}`;
+  const forfeit = isForfeit && t('tournaments.forfeit');
+  const spoken = [t('tournaments.versus', { a, b }), outcomeText(tournament, match), forfeit]
+    .filter(Boolean)
+    .join(', ');
   const content = (
     <Row>
       <Column gap="tight" fill>
         <Side name={a} score={session?.scoreA} hasWon={winnerId === playerAId} />
         <Side name={b} score={session?.scoreB} hasWon={winnerId === playerBId} />
       </Column>
-      <Hint>{isDraw && t('tournaments.draw')}</Hint>
+      <Hint>{isDraw ? t('tournaments.draw') : forfeit}</Hint>
       {isWaiting && <Icon name="edit" />}
     </Row>
   );

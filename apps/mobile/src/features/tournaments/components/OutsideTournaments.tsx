@@ -1,7 +1,7 @@
 import { groupsApi, tournamentsApi } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { SectionTitle } from '@/components';
+import { ListHeading } from '@/components';
 import { useRead } from '@/services/use-read';
 import { TournamentCard } from './TournamentCard';
 
@@ -16,7 +16,7 @@ export function OutsideTournaments(): ReactElement | null {
   if (!outside?.length) return null;
   return (
     <>
-      <SectionTitle>{t('tournaments.yours')}</SectionTitle>
+      <ListHeading>{t('tournaments.yours')}</ListHeading>
       {outside.slice(0, MOST_SHOWN).map((tournament) => (
         <TournamentCard key={tournament.id} tournament={tournament} />
       ))}

@@ -10,6 +10,7 @@ import { MatchTile } from './MatchTile';
 import { ResultDialog } from './ResultDialog';
 import { Rounds } from './Rounds';
 import { StandingsCard } from './StandingsCard';
+import { WithdrawButton } from './WithdrawButton';
 
 /** A tournament that has started. */
 export function PlayCards({ tournament }: { tournament: TournamentDetail }): ReactElement {
@@ -49,6 +50,7 @@ export function PlayCards({ tournament }: { tournament: TournamentDetail }): Rea
           <Rounds {...shared} />
         </>
       )}
+      {tournament.status === 'running' && <WithdrawButton tournament={tournament} />}
       {open && (
         <ResultDialog
           key={open.id}

@@ -1,4 +1,4 @@
-import { playersIn, readScore, tournamentsApi } from '@tracker/rules';
+import { isWinnerOutscored, playersIn, readScore, tournamentsApi } from '@tracker/rules';
 import type { TournamentDetail, TournamentMatch } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
@@ -7,10 +7,12 @@ import { useTranslation } from 'react-i18next';
 import { Button, Column, Dialog, Hint, Notice, Pill, TextField, Toggle } from '@/components';
 import { SCORE_KEYBOARD } from '@/features/sessions/components/SeatRow';
 import { toastAchievements } from '@/features/sessions/services/celebrate';
+import { formatDayAndTime } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import { call } from '@/services/call';
 import { useAction } from '@/services/use-action';
-import { nameIn } from '../services/labels';
+import { nameIn, outcomeText } from '../services/labels';
+import { ClearResult } from './ClearResult';
 
 const DRAW = 'draw';
 
@@ -22,7 +24,8 @@ interface Props {
 
 export function ResultDialog({ tournament, match, onClose }: Props): ReactElement {
   const { t } = useTranslation();
-  const { session, isSettled } = match;
+  const { session, isSettled, lastChange } = match;
+  const [openedVersion] = useState(match.version);
   const ids = { tournamentId: tournament.id, matchId: match.id };
   const [outcome, setOutcome] = useState(match.isDraw ? DRAW : match.winnerId);
   const [logsSession, setLogsSession] = useState(session !== null);
@@ -33,20 +36,33 @@ export function ResultDialog({ tournament, match, onClose }: Props): ReactElemen
   const choices =
     tournament.format === 'single_elim' ? sides : [...sides, { id: DRAW, name: t('tournaments.draw') }];
 
-  const save = useAction(async () => {
+  const save = useAction(async (version: number) => {
     setWasTried(true);
     if (logsSession && readings.some((reading) => reading.problem)) return;
     const isDraw = outcome === DRAW;
     const scores = logsSession ? { scoreA: readings[0]?.score, scoreB: readings[1]?.score } : undefined;
-    const body = { winnerId: isDraw ? null : outcome, isDraw, session: scores };
+    const body = { winnerId: isDraw ? null : outcome, isDraw, session: scores, version };
     const { unlocked } = await call(tournamentsApi.enterResult, { ...ids, body });
     onClose();
     toastAchievements({ unlocked });
   });
-  const clear = useAction(async () => {
-    await call(tournamentsApi.clearResult, ids);
+  const hasChanged = match.version > openedVersion && !save.isBusy;
+  // Only after a refusal, so that a Save which is already on its way down cannot turn into this.
+  const mayReplace = hasChanged && save.failure?.code === 'stale_result';
+  const stored = [session?.scoreA, session?.scoreB];
+  const storedScores = stored.flatMap((score, side) =>
+    typeof score === 'number' ? `${sides[side]?.name} ${score}` : [],
+  );
+  const storedResult = [outcomeText(tournament, match), ...storedScores].join(' · ');
+  const table = sides.map(({ id }, side) => ({
+    isWinner: id === outcome,
+    score: (logsSession ? readings[side]?.score : stored[side]) ?? null,
+  }));
+
+  async function clear(): Promise<void> {
+    await call(tournamentsApi.clearResult, { ...ids, query: { version: openedVersion } });
     onClose();
-  });
+  }
   function openSession(sessionId: string): void {
     onClose();
     router.push(`/groups/${tournament.groupId}/session/${sessionId}`);
@@ -54,6 +70,9 @@ export function ResultDialog({ tournament, match, onClose }: Props): ReactElemen
 
   return (
     <Dialog title={t('tournaments.whoWon')} onClose={onClose}>
+      <Notice tone="accent" icon="sync-problem">
+        {hasChanged && t('tournaments.changedMeanwhile', { name: lastChange?.name, result: storedResult })}
+      </Notice>
       <Column role="radiogroup" aria-label={t('tournaments.whoWon')}>
         {choices.map(({ id, name }) => (
           <Pill
@@ -89,20 +108,28 @@ export function ResultDialog({ tournament, match, onClose }: Props): ReactElemen
             />
           );
         })}
-      <Hint>{logsSession && outcome === DRAW && t('tournaments.drawnSession')}</Hint>
-      <Notice tone="error">{save.problem ?? clear.problem}</Notice>
-      <Button label={t('common.save')} disabled={!outcome} busy={save.isBusy} onPress={() => save.run()} />
+      <Notice tone="muted">{logsSession && outcome === DRAW && t('tournaments.drawnSession')}</Notice>
+      <Notice tone="accent">
+        {isWinnerOutscored(table, tournament.lowestWins) &&
+          t(tournament.lowestWins ? 'sessions.winnerNotLowest' : 'sessions.winnerNotHighest')}
+      </Notice>
+      <Notice tone="error">{save.problem}</Notice>
+      <Button
+        label={t(mayReplace ? 'sessions.replace' : 'common.save')}
+        disabled={!outcome}
+        busy={save.isBusy}
+        onPress={() => save.run(mayReplace ? match.version : openedVersion)}
+      />
       {session && tournament.isMember && (
         <Button look="tinted" label={t('tournaments.openSession')} onPress={() => openSession(session.id)} />
       )}
       {tournament.canOrganise && match.status === 'done' && !isSettled && (
-        <Button
-          look="caution"
-          label={t(session ? 'tournaments.clearWithSession' : 'tournaments.clearResult')}
-          busy={clear.isBusy}
-          onPress={() => clear.run()}
-        />
+        <ClearResult hasSession={session !== null} onClear={clear} />
       )}
+      <Hint>
+        {lastChange &&
+          t('tournaments.changedBy', { name: lastChange.name, when: formatDayAndTime(lastChange.at) })}
+      </Hint>
     </Dialog>
   );
 }

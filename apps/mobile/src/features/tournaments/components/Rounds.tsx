@@ -54,12 +54,14 @@ export function Rounds(props: MatchesProps): ReactElement {
   const stepper = (
     <Row gap="none">
       <IconButton
+        repeats
         icon="chevron-left"
         label={t('tournaments.previousRound')}
         disabled={round === 1}
         onPress={() => setChosen(round - 1)}
       />
       <IconButton
+        repeats
         icon="chevron-right"
         label={t('tournaments.nextRound')}
         disabled={round === paired.length}

@@ -43,6 +43,11 @@ export function StandingsCard({ tournament }: { tournament: TournamentDetail }):
                 {entry.name}
               </Text>
               <Hint>{recordOf(entry)}</Hint>
+              <Hint>
+                {entry.pointsAmongTied !== null &&
+                  t('tournaments.amongTied', { points: formatPoints(entry.pointsAmongTied) })}
+              </Hint>
+              <Hint>{entry.hasLeft && t('tournaments.hasLeft')}</Hint>
             </Column>
             <Text role="cell" variant="heading" style={styles.figure}>
               {formatPoints(entry.points)}

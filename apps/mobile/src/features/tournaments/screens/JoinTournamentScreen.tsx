@@ -4,7 +4,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, FormField, Notice, Screen, SectionTitle } from '@/components';
+import { Button, Card, FormField, Notice, Screen, ListHeading } from '@/components';
 import { call } from '@/services/call';
 import { useAction } from '@/services/use-action';
 import { usePages } from '@/services/use-read';
@@ -40,7 +40,7 @@ export function JoinTournamentScreen(): ReactElement {
         />
         <Notice tone="error">{join.problem}</Notice>
       </Card>
-      {Boolean(entered.data?.length) && <SectionTitle>{t('tournaments.yours')}</SectionTitle>}
+      {Boolean(entered.data?.length) && <ListHeading>{t('tournaments.yours')}</ListHeading>}
       {entered.data?.map((tournament) => (
         <TournamentCard key={tournament.id} tournament={tournament} />
       ))}

@@ -1,4 +1,4 @@
-import type { TournamentDetail } from '@tracker/rules';
+import type { TournamentDetail, TournamentMatch } from '@tracker/rules';
 import { t } from 'i18next';
 import { formatNumber } from '@/i18n/format';
 
@@ -11,6 +11,11 @@ export function roundName({ format, rounds }: TournamentDetail, round: number): 
 
 export function nameIn({ entries }: TournamentDetail, playerId: string | null): string {
   return entries.find((entry) => entry.playerId === playerId)?.name ?? '';
+}
+
+export function outcomeText(tournament: TournamentDetail, { winnerId, isDraw }: TournamentMatch): string {
+  if (winnerId) return t('tournaments.wonBy', { name: nameIn(tournament, winnerId) });
+  return t(isDraw ? 'tournaments.draw' : 'tournaments.notPlayed');
 }
 
 export function formatPoints(points: number): string {

@@ -1,1 +1,1 @@
-export { GameSearchScreen as default } from '@/features/library/screens/GameSearchScreen';
+export { CatalogueScreen as default } from '@/features/library/screens/CatalogueScreen';

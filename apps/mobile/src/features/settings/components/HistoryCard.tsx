@@ -1,7 +1,8 @@
 import { sessionsApi } from '@tracker/rules';
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, Hint, Notice } from '@/components';
+import { Button, Card, Hint, Icon, ListRow, Notice } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { saveFile } from '@/services/share';
@@ -9,7 +10,7 @@ import { useAction } from '@/services/use-action';
 
 const BYTE_ORDER_MARK = '\uFEFF';
 
-export function ExportCard(): ReactElement {
+export function HistoryCard(): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
   const save = useAction(async () => {
@@ -23,6 +24,11 @@ export function ExportCard(): ReactElement {
   });
   return (
     <Card icon="table-chart" title={t('settings.history')}>
+      <ListRow
+        title={t('sessions.recentlyDeleted')}
+        leading={<Icon name="restore" tone="muted" size={22} />}
+        onPress={() => router.push(`/groups/${groupId}/deleted`)}
+      />
       <Hint>{t('settings.exportHint')}</Hint>
       <Notice tone="error">{save.problem}</Notice>
       <Button

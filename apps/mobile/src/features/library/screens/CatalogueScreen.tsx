@@ -31,7 +31,7 @@ function Results({ q }: { q: string }): ReactElement {
   );
 }
 
-export function GameSearchScreen(): ReactElement {
+export function CatalogueScreen(): ReactElement {
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
   const goBack = useGoBack();

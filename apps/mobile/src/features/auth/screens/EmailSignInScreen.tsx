@@ -12,7 +12,7 @@ import { useAction } from '@/services/use-action';
 import { EmailField, PasswordField } from '../components/Fields';
 import { mailLink, showSentMail } from '../services/mail';
 
-export function SignInScreen(): ReactElement {
+export function EmailSignInScreen(): ReactElement {
   const { t } = useTranslation();
   const { email = '', after } = useLocalSearchParams<{ email?: string; after?: string }>();
   const { control, handleSubmit, getValues, setFocus } = useForm({
@@ -31,7 +31,7 @@ export function SignInScreen(): ReactElement {
   return (
     <Screen title={t('auth.signIn')}>
       <Notice tone="success" icon="check-circle">
-        {(after === 'verify' || after === 'reset') && t(`auth.linkDone.${after}`)}
+        {after === 'verify' && t('auth.linkDone.verify')}
       </Notice>
       <Card icon="casino" title={t('auth.welcomeBack')}>
         <EmailField control={control} name="email" onSubmitEditing={() => setFocus('password')} />

@@ -9,7 +9,7 @@ import { useAction } from '@/services/use-action';
 import { EmailField } from '../components/Fields';
 import { mailLink, showSentMail } from '../services/mail';
 
-export function ForgotPasswordScreen(): ReactElement {
+export function AskResetLinkScreen(): ReactElement {
   const { t } = useTranslation();
   const { email = '' } = useLocalSearchParams<{ email?: string }>();
   const { control, handleSubmit } = useForm({

@@ -12,7 +12,7 @@ import { useAction } from '@/services/use-action';
 import { EmailField, PasswordField } from '../components/Fields';
 import { showSentMail } from '../services/mail';
 
-export function SignUpScreen(): ReactElement {
+export function NewAccountScreen(): ReactElement {
   const { t } = useTranslation();
   const { email = '' } = useLocalSearchParams<{ email?: string }>();
   const { control, handleSubmit, getValues, setFocus } = useForm({

@@ -1,0 +1,1 @@
+export { DeletedSessionsScreen as default } from '@/features/sessions/screens/DeletedSessionsScreen';
