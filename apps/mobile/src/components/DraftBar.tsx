@@ -12,7 +12,7 @@ export function DraftBar({ form }: { form: DraftChoices }): ReactElement | null 
   const { offer, isResumed, wasSent, startOver } = form;
   if (offer) {
     return (
-      <Card dense tone="primary" gap="row">
+      <Card dense gap="row">
         <Text variant="label">{t('common.draft.offered')}</Text>
         <Row>
           <Button fill look="plain" label={t('common.discard')} onPress={offer.discard} />
@@ -23,7 +23,7 @@ export function DraftBar({ form }: { form: DraftChoices }): ReactElement | null 
   }
   if (!isResumed) return null;
   return (
-    <Card dense tone={wasSent ? 'accent' : 'primary'}>
+    <Card dense tone={wasSent ? 'accent' : undefined}>
       <Row>
         <Text variant="label" fill>
           {t(wasSent ? 'common.draft.sent' : 'common.draft.resumed')}

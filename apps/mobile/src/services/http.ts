@@ -27,8 +27,10 @@ export async function request<Answer>(
   config: AxiosRequestConfig,
   token = bearerToken.get(),
 ): Promise<Answer> {
+  // Some HTTP stacks label an empty POST as a form, which the server would refuse.
+  const data = config.data ?? (config.method === 'POST' || config.method === 'PUT' ? {} : undefined);
   const response = await client
-    .request({ ...config, headers: { ...config.headers, ...authorization(token) } })
+    .request({ ...config, data, headers: { ...config.headers, ...authorization(token) } })
     .catch(() => null);
   // A Wi-Fi sign-in page answers any address with a page of its own, which must not pass for a save.
   const isForeign = String(response?.headers['content-type']).includes('text/html');
