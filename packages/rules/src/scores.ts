@@ -43,7 +43,7 @@ export type ScoreReading =
   | { score: number | null; problem?: undefined }
   | { score?: undefined; problem: 'score_not_whole' | 'score_unreadable' | 'score_out_of_range' };
 
-/** Reads a score as people type it: blank, negative, with spaces, or as a sum such as `117+98`. */
+/** Reads a score as people type it: blank, negative, with spaces, or as a sum such as `117+98`, even with a `+` left over. */
 export function readScore(typed: string): ScoreReading {
   const text = typed
     .normalize('NFKC')
@@ -53,7 +53,7 @@ export function readScore(typed: string): ScoreReading {
   if (/\d[.,]|[.,]\d/.test(text)) return { problem: 'score_not_whole' };
   // "12 500" is one number, but "12 5" could be 125 or a sum that lost its sign.
   if (/\d\s+(?!\d{3}(?!\d))\d/.test(text)) return { problem: 'score_unreadable' };
-  const compact = text.replace(/\s/g, '');
+  const compact = text.replace(/\s/g, '').replace(/(\d)\+$/, '$1');
   if (!/^[+-]?\d+(\+?-\d+|\+\d+)*$/.test(compact)) return { problem: 'score_unreadable' };
   const score = (compact.match(/-?\d+/g) ?? []).reduce((sum, term) => sum + Number(term), 0);
   return score >= MIN_SCORE && score <= MAX_SCORE ? { score } : { problem: 'score_out_of_range' };

@@ -1,6 +1,6 @@
 import type { SessionFields } from './contract/sessions';
 
-/** What two editors can change apart from each other. `table` is who played and who won. */
+/** What two editors can change apart from each other. `table` is who played, on which side, who won and whether it counts. */
 export type SessionPart =
   { field: 'gameId' | 'playedAt' | 'table' | 'durationMin' | 'notes' } | { field: 'score'; playerId: string };
 
@@ -21,7 +21,8 @@ function valueOf(session: SessionFields, part: SessionPart): unknown {
     case 'table':
       return [
         session.cooperative,
-        ...session.results.map((seat) => `${seat.playerId} ${seat.isWinner}`).sort(),
+        session.counted,
+        ...session.results.map((seat) => `${seat.playerId} ${seat.isWinner} ${seat.team ?? ''}`).sort(),
       ].join();
     case 'playedAt':
       return Date.parse(session.playedAt);
@@ -47,9 +48,9 @@ export function mergeSessions(
     base !== null && valueOf(edit, part) === valueOf(base, part);
   const sideOf = (part: SessionPart): SessionFields => (isKept(mine, part) ? theirs : mine);
   const table = sideOf({ field: 'table' });
-  const results = table.results.map(({ playerId, isWinner, score: tableScore }) => {
+  const results = table.results.map(({ playerId, isWinner, team, score: tableScore }) => {
     const score = scoreIn(sideOf({ field: 'score', playerId }), playerId);
-    return { playerId, isWinner, score: score === undefined ? tableScore : score };
+    return { playerId, isWinner, team, score: score === undefined ? tableScore : score };
   });
   return {
     merged: {
@@ -58,6 +59,7 @@ export function mergeSessions(
       durationMin: sideOf({ field: 'durationMin' }).durationMin,
       notes: sideOf({ field: 'notes' }).notes,
       cooperative: table.cooperative,
+      counted: table.counted,
       results,
     },
     clashes: partsThatDiffer(mine, theirs).filter((part) => !isKept(mine, part) && !isKept(theirs, part)),

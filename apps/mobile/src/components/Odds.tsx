@@ -1,13 +1,14 @@
 import { SETTLED_PLAYS } from '@tracker/rules';
-import type { Label, SeatOdds } from '@tracker/rules';
-import type { ReactElement } from 'react';
+import type { Odds, PlayerTag } from '@tracker/rules';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { formatChance } from '@/i18n/format';
+import { formatChance, formatWholeChance } from '@/i18n/format';
 import { Avatar } from './Avatar';
 import { Chip } from './Chip';
 import { Column, Row } from './Layout';
 import { ListRow } from './ListRow';
 import { Hint } from './Notice';
+import { Text } from './Text';
 
 const LOOKS = {
   favourite: { icon: 'star', tone: 'primary' },
@@ -15,12 +16,33 @@ const LOOKS = {
   underdog: { icon: 'pets', tone: 'accent' },
 } as const;
 
-/** The one way in which the label is shown. */
-export function OddsChip({ label, chance }: { label: Label; chance: number }): ReactElement {
+interface LabelProps extends Odds {
+  /** At a table of three or more, the chance is not the one that the label comes from. */
+  players?: number;
+  isRight?: boolean;
+}
+
+/** The one way in which the label is shown. The chance drops under it where there is no room beside it. */
+export function OddsLabel({ label, winChance, players = 2, isRight }: LabelProps): ReactElement {
   const { t } = useTranslation();
-  const words = { label: t(`common.labels.${label}`), chance: formatChance(chance) };
+  const isPair = players === 2;
+  const words = {
+    label: t(`common.labels.${label}`),
+    chance: (isPair ? formatChance : formatWholeChance)(winChance),
+  };
   return (
-    <Chip {...LOOKS[label]} label={`${words.label} ${words.chance}`} spoken={t('common.spokenOdds', words)} />
+    <Row
+      wrap
+      accessible
+      role="img"
+      aria-label={t('common.spokenOdds', words)}
+      gap="tight"
+      justify={isRight ? 'flex-end' : 'flex-start'}
+      style={{ maxWidth: '100%' }}
+    >
+      <Chip {...LOOKS[label]} label={words.label} />
+      <Text variant="chip">{isPair ? words.chance : t('common.toWin', words)}</Text>
+    </Row>
   );
 }
 
@@ -29,26 +51,32 @@ export function EarlyDays({ plays }: { plays: number }): ReactElement {
   return <Hint>{plays < SETTLED_PLAYS && t('common.earlyDays', { count: plays })}</Hint>;
 }
 
-/** A table's odds, the likeliest winner first. */
-export function OddsList({ seats }: { seats: readonly SeatOdds[] }): ReactElement {
+interface ListProps<Seat> {
+  seats: readonly Seat[];
+  /** In place of the avatar. */
+  renderLeading?: (seat: Seat) => ReactNode;
+}
+
+export function OddsList<Seat extends PlayerTag & Odds & { plays: number }>({
+  seats,
+  renderLeading,
+}: ListProps<Seat>): ReactElement {
   return (
     <Column gap="tight">
-      {[...seats]
-        .sort((a, b) => b.winChance - a.winChance)
-        .map(({ playerId, name, avatarUrl, label, winChance, plays }) => (
-          <ListRow
-            key={playerId}
-            title={name}
-            leading={<Avatar name={name} avatarUrl={avatarUrl} />}
-            trailing={
-              <Row>
-                <OddsChip label={label} chance={winChance} />
-              </Row>
-            }
-          >
-            <EarlyDays plays={plays} />
-          </ListRow>
-        ))}
+      {seats.map((seat) => (
+        <ListRow
+          key={seat.playerId}
+          title={seat.name}
+          leading={renderLeading?.(seat) ?? <Avatar name={seat.name} avatarUrl={seat.avatarUrl} />}
+        >
+          <OddsLabel label={seat.label} winChance={seat.winChance} players={seats.length} />
+          <EarlyDays plays={seat.plays} />
+        </ListRow>
+      ))}
     </Column>
   );
+}
+
+export function likeliestFirst<Seat extends Odds>(seats: readonly Seat[]): Seat[] {
+  return [...seats].sort((a, b) => b.winChance - a.winChance);
 }

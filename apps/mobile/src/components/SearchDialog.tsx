@@ -1,11 +1,10 @@
-import { foldText } from '@tracker/rules';
-import { useMemo, useState } from 'react';
+import { useState } from 'react';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Dialog } from './Dialog';
 import { List } from './List';
 import { Hint } from './Notice';
-import { TextField } from './TextField';
+import { SearchField, useMatches } from './SearchField';
 
 interface Props<Item> {
   title: string;
@@ -23,20 +22,10 @@ export function SearchDialog<Item extends { id: string; name: string }>(props: P
   const { title, searchLabel, items, renderItem, renderMore, footer, onClose } = props;
   const { t } = useTranslation();
   const [typed, setTyped] = useState('');
-  const folded = useMemo(() => items.map((item) => foldText(item.name)), [items]);
-  const words = foldText(typed).split(' ');
-  const matches = items.filter((_, index) => words.every((word) => folded[index]?.includes(word)));
+  const matches = useMatches(items, typed);
   return (
     <Dialog tall title={title} onClose={onClose}>
-      <TextField
-        hideLabel
-        icon="search"
-        label={searchLabel ?? t('common.search')}
-        placeholder={searchLabel ?? t('common.search')}
-        autoCorrect={false}
-        value={typed}
-        onChangeText={setTyped}
-      />
+      <SearchField label={searchLabel} value={typed} onChangeText={setTyped} />
       <List
         bare
         items={matches}

@@ -51,6 +51,11 @@ export function formatChance(chance: number): string {
   return `${formatNumber(chancePercent(chance), 1)}%`;
 }
 
+export function formatWholeChance(chance: number): string {
+  const percent = Math.round(chance * 100);
+  return `${percent < 1 ? '<1' : percent > 99 ? '>99' : percent}%`;
+}
+
 export function formatWinRate(winRate: number | null): string {
   return winRate === null ? '—' : `${formatNumber(winRate)}%`;
 }

@@ -11,6 +11,7 @@ import * as health from './migrations/0007-health';
 import * as signUps from './migrations/0008-sign-ups';
 import * as matchChanges from './migrations/0009-match-changes';
 import * as chatReads from './migrations/0010-chat-reads';
+import * as teamsAndMerges from './migrations/0011-teams-and-merges';
 import type { Database } from './tables';
 
 /** A released migration never changes. Add a new one. */
@@ -25,6 +26,7 @@ const migrations: Record<string, Migration> = {
   '0008-sign-ups': signUps,
   '0009-match-changes': matchChanges,
   '0010-chat-reads': chatReads,
+  '0011-teams-and-merges': teamsAndMerges,
 };
 
 // Kysely gives this fault no code.

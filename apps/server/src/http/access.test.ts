@@ -56,7 +56,14 @@ beforeAll(async () => {
   // One body that is valid for every write, so that no refusal is merely for bad input.
   body = {
     ...theirs.session({ Eve: 2, Fay: 1 }, ['Eve']),
-    ...{ version: 1, name: 'Thursday', role: 'admin', format: 'swiss', isDraw: true },
+    ...{
+      version: 1,
+      name: 'Thursday',
+      role: 'admin',
+      format: 'swiss',
+      isDraw: true,
+      intoId: theirs.players.Eve,
+    },
     ...{ ...inDays(4), closesAt: null, optionId: poll.options[0].id, votes: [], answer: 'yes' },
   };
 });

@@ -34,7 +34,7 @@ const ODD_VALUES = [
 export function knownValues(group, path) {
   const { Ana, Ben, Cy, Zoë, Eva } = group.players;
   const [match] = group.tournament.matches;
-  const isGuestRoute = /\{playerId\}(\/claim)?$/.test(path);
+  const isGuestRoute = /\{playerId\}(\/claim|\/merge)?$/.test(path);
   return {
     groupId: group.id,
     userId: group.users.Ben.userId,
@@ -43,6 +43,9 @@ export function knownValues(group, path) {
     playerBId: Ben,
     playerIds: path.endsWith('/odds') ? `${Ana},${Ben}` : [Cy, Zoë],
     gameId: group.games.Azul,
+    intoId: path.includes('/games/') ? group.games.Azul : Ben,
+    teams: '1,2',
+    team: [1, 2],
     sessionId: group.logged.id,
     pollId: group.poll.id,
     optionId: group.poll.options.map(({ id }) => id),

@@ -16,6 +16,8 @@ export const gameProblems = {
   catalogue_game_not_found: [404, 'That game is not in the catalogue'],
   duplicate_game: [409, 'Already in library'],
   game_in_use: [409, 'A game with sessions or tournaments cannot be deleted. Unmark it as owned instead'],
+  same_game: [400, 'Pick two different games'],
+  not_merged: [409, 'That game has not been merged into another'],
   too_many_games: [409, 'A library can have up to 5,000 games'],
 } as const satisfies ProblemTable;
 
@@ -38,6 +40,8 @@ const game = gameFacts.extend({
   lowestWins: z.boolean(),
   plays: z.int(),
   lastPlayedAt: instant.nullable(),
+  /** Those that now count as this one. */
+  mergedGames: z.array(z.object({ id, name: z.string() })).default([]),
 });
 export type Game = z.output<typeof game>;
 
@@ -120,6 +124,23 @@ export const gamesApi = {
     summary: 'Change a game. Fields left out stay as they are.',
     body: gameFields,
     response: game,
+    events: ['group.changed'],
+  }),
+  mergeGame: endpoint({
+    method: 'POST',
+    path: '/groups/:groupId/games/:gameId/merge',
+    summary: 'Count a game as another, which keeps its settings and is owned if either was',
+    access: 'admin',
+    body: z.object({ intoId: id }),
+    response: nothing,
+    events: ['group.changed'],
+  }),
+  undoGameMerge: endpoint({
+    method: 'DELETE',
+    path: '/groups/:groupId/games/:gameId/merge',
+    summary: 'Give a merged game its own sessions back',
+    access: 'admin',
+    response: nothing,
     events: ['group.changed'],
   }),
   deleteGame: endpoint({

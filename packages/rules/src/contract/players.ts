@@ -11,13 +11,11 @@ export const playerProblems = {
   guest_name_length: [400, "A guest's name has 1 to 30 characters"],
   player_not_found: [404, 'That player is not in this group'],
   not_a_guest: [409, 'That player is not a guest'],
-  former_member: [409, "A former member's record cannot be claimed or renamed"],
-  claim_shared_session: [409, 'You and this guest played in the same session, so you are different people'],
-  claim_shared_tournament: [
-    409,
-    'You and this guest entered the same tournament, so you are different people',
-  ],
+  former_member: [409, "A former member's record cannot be claimed, merged or changed"],
+  claim_shared_session: [409, 'Both played in the same session, so they are different people'],
+  claim_shared_tournament: [409, 'Both entered the same tournament, so they are different people'],
   not_claimed: [409, 'Nobody has claimed that guest'],
+  guest_in_use: [409, 'A guest with sessions, tournaments or merged guests cannot be deleted'],
   too_many_players: [409, 'A group can have up to 1,000 players'],
 } as const satisfies ProblemTable;
 
@@ -45,6 +43,9 @@ export type Player = z.output<typeof player>;
 
 const record = z.object({ plays: z.int(), wins: z.int() });
 
+const twins = z.array(z.object({ id, intoId: id }));
+export type Twins = z.output<typeof twins>;
+
 export const playersApi = {
   listPlayers: endpoint({
     method: 'GET',
@@ -69,10 +70,35 @@ export const playersApi = {
     response: nothing,
     events: ['group.changed'],
   }),
+  deleteGuest: endpoint({
+    method: 'DELETE',
+    path: '/groups/:groupId/players/:playerId',
+    summary: 'Delete a guest who has no sessions or tournaments',
+    response: nothing,
+    events: ['group.changed'],
+  }),
+  listTwins: endpoint({
+    method: 'GET',
+    path: '/groups/:groupId/twins',
+    summary: 'Up to 100 guests and 100 games that are likely to be another under a near name',
+    access: 'admin',
+    response: z.object({ players: twins, games: twins }),
+    events: ['leaderboard.changed'],
+  }),
+  mergeGuest: endpoint({
+    method: 'POST',
+    path: '/groups/:groupId/players/:playerId/merge',
+    summary: "Join a guest's history to another player's. It is undone like a claim.",
+    access: 'admin',
+    body: z.object({ intoId: id }),
+    response: created,
+    events: ['group.changed'],
+  }),
   previewClaim: endpoint({
     method: 'GET',
     path: '/groups/:groupId/players/:playerId/claim',
-    summary: 'What claiming a guest would join. Refused where the claim would be.',
+    summary: 'What claiming a guest, or merging them into `intoId`, would join. Refused where that would be.',
+    query: z.object({ intoId: id.optional() }),
     response: z.object({
       name: z.string(),
       guest: record.extend({
@@ -94,7 +120,7 @@ export const playersApi = {
   undoClaim: endpoint({
     method: 'DELETE',
     path: '/groups/:groupId/players/:playerId/claim',
-    summary: 'Give a claimed guest their own history back',
+    summary: 'Give a claimed or merged guest their own history back',
     access: 'admin',
     response: nothing,
     events: ['group.changed'],

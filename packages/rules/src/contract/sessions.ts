@@ -2,6 +2,7 @@ import { z } from 'zod';
 import { ACHIEVEMENT_CODES } from '../progress';
 import { LABELS } from '../rating';
 import { MAX_SCORE, MIN_SCORE } from '../scores';
+import { tableProblem } from '../sides';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
 import { cursor, id, instant, listOf, nothing, pageOf, text } from './fields';
@@ -17,6 +18,11 @@ export const sessionProblems = {
   player_twice: [400, 'A player can be in a session only once'],
   winner_required: [400, 'Pick at least one winner'],
   cooperative_split: [400, 'In a cooperative session everyone wins or everyone loses'],
+  cooperative_teams: [400, 'A cooperative session has no teams'],
+  team_invalid: [400, 'Teams are numbered from 1 to 32'],
+  team_missing: [400, 'Give every player a team, or none'],
+  one_team: [400, 'Split the players into at least two teams'],
+  team_split: [400, 'A team wins or loses together'],
   score_not_whole: [400, 'Scores are whole numbers, without a comma or point'],
   score_unreadable: [400, 'Type a number, or a sum such as 117+98'],
   score_out_of_range: [400, 'Scores go from −9999 to 99999'],
@@ -30,7 +36,7 @@ export const sessionProblems = {
   match_has_session: [409, "This session's tournament match has another session now"],
   session_follows_match: [
     409,
-    "This session's game, players and winner follow its tournament match. Correct it there",
+    "This session's game, players and winner follow its tournament match, and it always counts. Correct it there",
   ],
 } as const satisfies ProblemTable;
 
@@ -44,25 +50,31 @@ export const score = z
   .max(MAX_SCORE, 'score_out_of_range')
   .nullish();
 
+export const teamNumber = z
+  .int('team_invalid')
+  .min(1, 'team_invalid')
+  .max(MAX_PLAYERS_PER_SESSION, 'team_invalid');
+
 export const sessionFields = z
   .object({
     gameId: z.guid('game_required').toLowerCase(),
     playedAt: instant,
     cooperative: z.boolean().default(false),
+    /** False for a session that is only a record, and moves no player's figures. */
+    counted: z.boolean().default(true),
     durationMin: z.int('duration_invalid').min(0, 'duration_invalid').max(9999, 'duration_invalid').nullish(),
     notes: text(0, 500, 'notes_length').nullish(),
     results: z
-      .array(z.object({ playerId: id, score, isWinner: z.boolean() }))
-      .min(2, 'too_few_players')
+      .array(z.object({ playerId: id, score, isWinner: z.boolean(), team: teamNumber.nullish() }))
       .max(MAX_PLAYERS_PER_SESSION, 'table_too_large'),
   })
-  .superRefine(({ cooperative, results }, context) => {
+  .superRefine((table, context) => {
+    const { results } = table;
     const refuse = (message: string): void =>
       context.addIssue({ code: 'custom', message, path: ['results'] });
-    const winners = results.filter((result) => result.isWinner).length;
     if (new Set(results.map((result) => result.playerId)).size < results.length) refuse('player_twice');
-    if (!cooperative && winners === 0) refuse('winner_required');
-    if (cooperative && winners > 0 && winners < results.length) refuse('cooperative_split');
+    const problem = tableProblem(table);
+    if (problem) refuse(problem);
   });
 export type SessionFields = z.output<typeof sessionFields>;
 
@@ -76,6 +88,8 @@ const resultSummary = playerTag.extend({
   score: z.int().nullable(),
   isWinner: z.boolean(),
   rank: z.int().nullable(),
+  team: z.int().nullable().default(null),
+  /** They won, and the session was an upset. */
   wonAsUnderdog: z.boolean(),
 });
 
@@ -86,6 +100,8 @@ const sessionSummary = z.object({
   playedAt: instant,
   loggedAt: instant,
   cooperative: z.boolean(),
+  counted: z.boolean().default(true),
+  isUpset: z.boolean().default(false),
   /** By rank. */
   results: z.array(resultSummary),
 });

@@ -1,9 +1,10 @@
 import { z } from 'zod';
+import { teamsProblem } from '../sides';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
 import { id, instant, listOf } from './fields';
 import { playerTag } from './players';
-import { achievementCode, label, MAX_PLAYERS_PER_SESSION } from './sessions';
+import { achievementCode, label, MAX_PLAYERS_PER_SESSION, teamNumber } from './sessions';
 
 export const MAX_LISTED_RIVALRIES = 1000;
 
@@ -40,6 +41,8 @@ const rivalryDetail = rivalry.extend({
   ratingB: z.number(),
   bothWon: z.int(),
   neitherWon: z.int(),
+  /** As team-mates. */
+  together: winRecord.default({ plays: 0, wins: 0 }),
   isTopRivalry: z.boolean(),
   /** Straight wins, counting only sessions in which one beat the other. */
   run: z.object({ playerId: id, wins: z.int() }).nullable(),
@@ -87,10 +90,25 @@ export type PlayerStats = z.output<typeof playerStats>;
 const seatOdds = playerTag.extend({ winChance: z.number(), label, rating: z.number(), plays: z.int() });
 export type SeatOdds = z.output<typeof seatOdds>;
 
-const idList = z
-  .string()
-  .transform((list) => list.split(',').map((item) => item.trim()))
-  .pipe(z.array(id).min(2, 'too_few_players').max(MAX_PLAYERS_PER_SESSION, 'table_too_large'));
+const commaList = z.string().transform((list) => list.split(',').map((item) => item.trim()));
+
+const oddsQuery = z
+  .object({
+    playerIds: commaList.pipe(
+      z.array(id).min(2, 'too_few_players').max(MAX_PLAYERS_PER_SESSION, 'table_too_large'),
+    ),
+    gameId: id.optional(),
+    teams: commaList
+      .transform((list) => list.map(Number))
+      .pipe(z.array(teamNumber))
+      .optional(),
+  })
+  .superRefine(({ playerIds, teams }, context) => {
+    if (!Array.isArray(teams)) return;
+    const message =
+      teams.length === playerIds.length ? teamsProblem(teams.map((team) => ({ team }))) : 'team_missing';
+    if (message) context.addIssue({ code: 'custom', message, path: ['teams'] });
+  });
 
 export const statsApi = {
   getLeaderboard: endpoint({
@@ -98,7 +116,10 @@ export const statsApi = {
     path: '/groups/:groupId/leaderboard',
     summary: 'Players by rating, then wins: overall, or in one game',
     query: z.object({ gameId: id.optional() }),
-    response: listOf(leaderboardRow).extend({ topRivalry: rivalry.nullable() }),
+    response: listOf(leaderboardRow).extend({
+      topRivalry: rivalry.nullable(),
+      favourites: winRecord.optional(),
+    }),
     events: ['leaderboard.changed', 'tournament.changed'],
   }),
   getPlayerStats: endpoint({
@@ -125,8 +146,8 @@ export const statsApi = {
   getOdds: endpoint({
     method: 'GET',
     path: '/groups/:groupId/odds',
-    summary: "Each player's label and win chance at a table. playerIds is separated by commas.",
-    query: z.object({ playerIds: idList, gameId: id.optional() }),
+    summary: "Each player's label and win chance at a table. playerIds and teams are separated by commas.",
+    query: oddsQuery,
     response: listOf(seatOdds).extend({ favourites: winRecord }),
     events: ['leaderboard.changed'],
   }),

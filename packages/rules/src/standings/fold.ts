@@ -1,5 +1,8 @@
 import { ACHIEVEMENTS } from '../progress';
 import { labelOf, meanChance, meanResult, pairChance, ratingChange } from '../rating';
+import type { Label } from '../rating';
+import { isContest, isSameSide, oddsOf, sideRating, winnersOf } from '../sides';
+import type { RatedSeat } from '../sides';
 import {
   emptyGameTally,
   emptyPairTally,
@@ -8,6 +11,8 @@ import {
   emptySplit,
   emptyStandings,
   ensure,
+  playerTallyOf,
+  uncountedKey,
 } from './tallies';
 import { compareMoments } from './timeline';
 import type {
@@ -22,7 +27,8 @@ import type {
   Tally,
 } from './types';
 
-interface Seat {
+/** Its rating is the one from before the session. */
+interface Seat extends RatedSeat {
   outcome: Outcome;
   overall: PlayerTally;
   inGame: PlayerGameTally;
@@ -30,13 +36,28 @@ interface Seat {
 
 /** The one step of the fold: adds a session that is later than all those already in `standings`. */
 export function addSession(standings: Standings, session: PlayedSession): void {
-  const { id, seq, gameId, playedAt, cooperative } = session;
-  const seats = session.results.map((result) => takeSeat(standings, gameId, result));
-  const step: Step = { id, seq, gameId, playedAt, cooperative, results: seats.map((seat) => seat.outcome) };
-  const overallTable = seats.map((seat) => seat.overall.rating);
+  const { id, seq, gameId, playedAt, cooperative, counted } = session;
+  const results = session.results.map((result) => unmovedOutcome(standings, result));
+  const step: Step = { id, seq, gameId, playedAt, cooperative, counted, results, isUpset: false };
+  ensure(standings.games, gameId, emptyGameTally).steps.push(step);
+  standings.steps.push(step);
+  standings.stepsById.set(id, step);
+  if (counted) return countSession(standings, step);
+  for (const key of results.flatMap(({ playerId }) => [
+    uncountedKey(playerId),
+    uncountedKey(playerId, gameId),
+  ])) {
+    ensure(standings.uncounted, key, (): Step[] => []).push(step);
+  }
+}
+
+function countSession(standings: Standings, step: Step): void {
+  const seats = step.results.map((outcome) => takeSeat(standings, step.gameId, outcome));
+  const overallTable = seats.map((seat) => seat.rating);
   const gameTable = seats.map((seat) => seat.inGame.rating);
-  const winners = step.results.filter((result) => result.isWinner).length;
-  const game = ensure(standings.games, gameId, emptyGameTally);
+  const winners = winnersOf(step.results).length;
+  const game = ensure(standings.games, step.gameId, emptyGameTally);
+  const labels: Label[] = [];
 
   for (const seat of seats) {
     const { outcome, overall, inGame } = seat;
@@ -52,16 +73,14 @@ export function addSession(standings: Standings, session: PlayedSession): void {
       game.scoreSum += outcome.score;
       game.scoreCount++;
     }
-    if (cooperative) continue;
-    countAgainstLabel(seat, step, chance);
+    if (!isContest(step)) continue;
+    // Without teams the chance above is the label's own, which saves working it out again.
+    labels.push(seat.team ? oddsOf(seat, seats).label : labelOf(chance));
     for (const other of seats) {
-      if (outcome.playerId < other.outcome.playerId) countPair(standings, step, seat, other);
+      if (outcome.playerId < other.outcome.playerId) countPair(standings, step, seats, seat, other);
     }
   }
-
-  game.steps.push(step);
-  standings.steps.push(step);
-  standings.stepsById.set(id, step);
+  if (isContest(step) && winners < seats.length) countAgainstLabels(step, seats, labels);
 }
 
 export function replay(sessions: readonly PlayedSession[]): Standings {
@@ -70,9 +89,13 @@ export function replay(sessions: readonly PlayedSession[]): Standings {
   return standings;
 }
 
-function takeSeat(standings: Standings, gameId: string, { playerId, score, isWinner }: PlayedResult): Seat {
-  const overall = ensure(standings.players, playerId, emptyPlayerTally);
-  const outcome: Outcome = {
+function unmovedOutcome(
+  standings: Standings,
+  { playerId, score, isWinner, team = null }: PlayedResult,
+): Outcome {
+  const overall = playerTallyOf(standings, playerId);
+  return {
+    team,
     playerId,
     score,
     isWinner,
@@ -82,7 +105,12 @@ function takeSeat(standings: Standings, gameId: string, { playerId, score, isWin
     beatOwnHighest: false,
     beatOwnLowest: false,
   };
-  return { outcome, overall, inGame: ensure(overall.games, gameId, emptyPlayerGameTally) };
+}
+
+function takeSeat(standings: Standings, gameId: string, outcome: Outcome): Seat {
+  const overall = ensure(standings.players, outcome.playerId, emptyPlayerTally);
+  const inGame = ensure(overall.games, gameId, emptyPlayerGameTally);
+  return { outcome, overall, inGame, team: outcome.team, rating: overall.rating };
 }
 
 function countPlay(tally: Tally, step: Step, isWinner: boolean, change: number): void {
@@ -114,19 +142,22 @@ function markScore({ outcome, inGame }: Seat, step: Step, score: number): void {
   if (!inGame.lowest || outcome.beatOwnLowest) inGame.lowest = { value: score, step };
 }
 
-function countAgainstLabel({ outcome, overall }: Seat, step: Step, chance: number): void {
-  const label = labelOf(chance);
-  if (label === 'even') return;
-  const record = label === 'favourite' ? overall.asFavourite : overall.asUnderdog;
-  record.plays++;
-  if (!outcome.isWinner) return;
-  record.wins++;
-  if (label === 'underdog' && chance < (overall.biggestUpset?.value ?? 1)) {
-    overall.biggestUpset = { value: chance, step };
-  }
+/** For a contest that somebody lost. */
+function countAgainstLabels(step: Step, seats: Seat[], labels: Label[]): void {
+  step.isUpset = seats.every(({ outcome }, at) => !outcome.isWinner || labels[at] === 'underdog');
+  seats.forEach((seat, at) => {
+    const { outcome, overall } = seat;
+    if (labels[at] === 'even') return;
+    const record = labels[at] === 'favourite' ? overall.asFavourite : overall.asUnderdog;
+    record.plays++;
+    if (outcome.isWinner && (labels[at] === 'favourite' || step.isUpset)) record.wins++;
+    if (!outcome.isWinner || !step.isUpset) return;
+    const value = oddsOf(seat, seats).winChance;
+    if (value < (overall.biggestUpset?.value ?? 1)) overall.biggestUpset = { value, step };
+  });
 }
 
-function countPair(standings: Standings, step: Step, seatA: Seat, seatB: Seat): void {
+function countPair(standings: Standings, step: Step, seats: Seat[], seatA: Seat, seatB: Seat): void {
   const a = seatA.outcome;
   const b = seatB.outcome;
   let pair = seatA.overall.rivals.get(b.playerId);
@@ -136,6 +167,11 @@ function countPair(standings: Standings, step: Step, seatA: Seat, seatB: Seat): 
     seatB.overall.rivals.set(a.playerId, pair);
     standings.pairs.push(pair);
   }
+  if (isSameSide(a, b)) {
+    pair.together.plays++;
+    if (a.isWinner) pair.together.wins++;
+    return;
+  }
   pair.steps.push(step);
   countSplit(pair, a, b);
   countSplit(ensure(pair.games, step.gameId, emptySplit), a, b);
@@ -144,7 +180,7 @@ function countPair(standings: Standings, step: Step, seatA: Seat, seatB: Seat): 
     return;
   }
   pair.run = a.isWinner ? Math.max(pair.run, 0) + 1 : Math.min(pair.run, 0) - 1;
-  const labelA = labelOf(pairChance(a.ratingBefore, b.ratingBefore));
+  const labelA = labelOf(pairChance(sideRating(seatA, seats), sideRating(seatB, seats)));
   if (labelA === 'even') return;
   standings.favourites.plays++;
   if (a.isWinner === (labelA === 'favourite')) standings.favourites.wins++;

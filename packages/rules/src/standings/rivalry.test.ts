@@ -1,9 +1,11 @@
+import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { labelOf, pairChance } from '../rating';
-import { inTurn, sessionsOf } from '../testing/histories';
+import { gainFromWin, labelOf, pairChance, winsToNextLabel } from '../rating';
+import { anyHistory, inTurn, SEEDED, sessionsOf } from '../testing/histories';
 import { replay } from './fold';
-import { intensityOf, pairOf, rankedRivalries, splitFor, wonAsUnderdog } from './rivalry';
+import { intensityOf, nemesisAndFavourite, oddsBefore, pairOf, rankedRivalries, splitFor } from './rivalry';
 import { recordOf } from './tallies';
+import { outcomeOf } from './timeline';
 
 const threeAll = Array.from({ length: 64 }, (_, bits) =>
   bits.toString(2).padStart(6, '0').replaceAll('0', 'A').replaceAll('1', 'B'),
@@ -54,7 +56,66 @@ it('calls only a competitive win from behind an upset, and keeps the record of f
   const standings = replay(
     inTurn(sessionsOf('AB', 'AAA'), sessionsOf('AB', ['AB'], { cooperative: true }), sessionsOf('AB', 'B')),
   );
-  const upsets = standings.steps.map((step) => step.results.some((seat) => wonAsUnderdog(step, seat)));
+  const upsets = standings.steps.map((step) => step.isUpset);
   expect(upsets).toEqual([false, false, false, false, true]);
   expect(standings.favourites).toEqual({ plays: 2, wins: 1 });
+});
+
+it('does not make rivals of two who have never beaten each other', () => {
+  const standings = replay(sessionsOf('ABC', 'AAAAAA'));
+  expect(intensityOf(pairOf(standings, 'B', 'C'))).toBeNull();
+  expect(rankedRivalries(standings).map((pair) => pair.playerAId)).toEqual(['A', 'A']);
+});
+
+it.each([
+  ['ABCD', false],
+  ['AC', false],
+  ['CD', true],
+])('with A and B the favourites, a win by %s is an upset: %s', (winners, isUpset) => {
+  const standings = replay(sessionsOf('ABCD', [...Array(8).fill('AB'), winners]));
+  expect(standings.steps.at(-1).isUpset).toBe(isUpset);
+  expect(recordOf(standings, 'C').asUnderdog.wins).toBe(Number(isUpset));
+});
+
+it("takes as a player's biggest upset the one with the lowest chance shown", () => {
+  fc.assert(
+    fc.property(anyHistory, (history) => {
+      for (const [id, { steps, biggestUpset }] of replay(
+        inTurn(sessionsOf('ABCDEF', Array(9).fill('AB')), history),
+      ).players) {
+        const upsets = steps.filter((step) => step.isUpset && outcomeOf(step, id).isWinner);
+        const chances = upsets.map((step) => oddsBefore(step, outcomeOf(step, id)).winChance);
+        expect(biggestUpset?.value ?? Infinity).toBe(Math.min(...chances));
+      }
+    }),
+    SEEDED,
+  );
+});
+
+it('makes forecasts that come true in two-player sessions, and no sooner', () => {
+  fc.assert(
+    fc.property(anyHistory, (history) => {
+      const after = (wins) => {
+        const standings = replay(inTurn(history, sessionsOf('AB', 'A'.repeat(wins))));
+        return [...'AB'].map((id) => recordOf(standings, id).rating);
+      };
+      const labelAfter = (wins) => labelOf(pairChance(...after(wins)));
+      const next = winsToNextLabel(...after(0)) ?? { wins: 1, label: 'favourite' };
+      expect([labelAfter(next.wins - 1), labelAfter(next.wins)]).toEqual([labelAfter(0), next.label]);
+      expect(after(1)[0] - after(0)[0]).toBeCloseTo(gainFromWin(...after(0)), 9);
+    }),
+    SEEDED,
+  );
+});
+
+it('names the nemesis and the favourite opponent by the widest lead', () => {
+  const records = [
+    [2, 5],
+    [20, 23],
+    [4, 4],
+    [6, 1],
+    [9, 8],
+  ].map(([winsA, winsB]) => ({ winsA, winsB }));
+  expect(nemesisAndFavourite(records)).toEqual({ nemesis: records[1], favourite: records[3] });
+  expect(nemesisAndFavourite([records[2]])).toEqual({});
 });

@@ -1,5 +1,6 @@
-import { labelOf, meanChance } from '../rating';
-import { emptyPairTally, playerTallyOf } from './tallies';
+import type { Odds } from '../rating';
+import { oddsOf } from '../sides';
+import { emptyPairTally, listedSteps, playerTallyOf } from './tallies';
 import { compareMoments } from './timeline';
 import type { Outcome, PairTally, Split, Standings, Step } from './types';
 
@@ -7,8 +8,26 @@ export const RIVALRY_MIN_SESSIONS = 5;
 
 const closeness = ({ shared, winsA, winsB }: Split): number => shared - Math.abs(winsA - winsB);
 
+/** Two players of whom neither has beaten the other are not rivals. */
+export function areRivals({ winsA, winsB }: Split): boolean {
+  return winsA + winsB > 0;
+}
+
 export function intensityOf(split: Split): number | null {
-  return split.shared < RIVALRY_MIN_SESSIONS ? null : closeness(split);
+  return split.shared >= RIVALRY_MIN_SESSIONS && areRivals(split) ? closeness(split) : null;
+}
+
+/** Of one player's records as A: whom they trail by most, and whom they lead by most. A tie goes to the longer record. */
+export function nemesisAndFavourite<Pair extends Split>(
+  records: readonly Pair[],
+): { nemesis?: Pair; favourite?: Pair } {
+  const widest = (sign: number): Pair | undefined => {
+    const lead = ({ winsA, winsB }: Split): number => sign * (winsA - winsB);
+    return records
+      .filter((record) => lead(record) > 0)
+      .sort((a, b) => lead(b) - lead(a) || b.winsA - a.winsA)[0];
+  };
+  return { nemesis: widest(-1), favourite: widest(1) };
 }
 
 /** The most intense first; then more decided sessions; then the more recent session. */
@@ -32,12 +51,14 @@ export function pairOf(standings: Standings, oneId: string, otherId: string): Pa
   return standings.players.get(oneId)?.rivals.get(otherId) ?? emptyPairTally(oneId, otherId);
 }
 
-/** Cooperative sessions count too. Only the shorter of the two histories is searched. */
+/** In any kind of session. Only the shorter of the two histories is searched. */
 export function havePlayedTogether(standings: Standings, oneId: string, otherId: string): boolean {
   const { steps } = playerTallyOf(standings, oneId);
   if (steps.length > playerTallyOf(standings, otherId).steps.length)
     return havePlayedTogether(standings, otherId, oneId);
-  return steps.some((step) => step.results.some((result) => result.playerId === otherId));
+  return listedSteps(standings, oneId)
+    .flat()
+    .some((step) => step.results.some((result) => result.playerId === otherId));
 }
 
 /** One of a pair's splits, turned so that `playerId` is A. */
@@ -45,11 +66,10 @@ export function splitFor(playerId: string, pair: PairTally, { shared, winsA, win
   return playerId === pair.playerAId ? { shared, winsA, winsB } : { shared, winsA: winsB, winsB: winsA };
 }
 
-export function ratingsBefore(step: Step): number[] {
-  return step.results.map((result) => result.ratingBefore);
-}
-
-export function wonAsUnderdog(step: Step, outcome: Outcome): boolean {
-  if (step.cooperative || !outcome.isWinner) return false;
-  return labelOf(meanChance(outcome.ratingBefore, ratingsBefore(step))) === 'underdog';
+export function oddsBefore(step: Step, outcome: Outcome): Odds {
+  const own = { team: outcome.team, rating: outcome.ratingBefore };
+  return oddsOf(
+    own,
+    step.results.map((other) => (other === outcome ? own : { team: other.team, rating: other.ratingBefore })),
+  );
 }

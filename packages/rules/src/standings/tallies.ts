@@ -1,11 +1,12 @@
 import { START_RATING } from '../rating';
-import type { GameTally, PairTally, PlayerGameTally, PlayerTally, Split, Standings } from './types';
+import type { GameTally, PairTally, PlayerGameTally, PlayerTally, Split, Standings, Step } from './types';
 
 export function emptyStandings(): Standings {
   return {
     steps: [],
     stepsById: new Map(),
     players: new Map(),
+    uncounted: new Map(),
     games: new Map(),
     pairs: [],
     favourites: { plays: 0, wins: 0 },
@@ -59,6 +60,7 @@ export function emptyPairTally(playerAId: string, playerBId: string): PairTally 
     playerBId,
     steps: [],
     bothWon: 0,
+    together: { plays: 0, wins: 0 },
     run: 0,
     games: new Map(),
   };
@@ -84,4 +86,14 @@ export function recordOf(
 ): PlayerTally | PlayerGameTally {
   const overall = playerTallyOf(standings, playerId);
   return gameId === undefined ? overall : (overall.games.get(gameId) ?? emptyPlayerGameTally());
+}
+
+export const uncountedKey = (playerId: string, gameId = ''): string => playerId + gameId;
+
+/** All of a player's sessions, or those of one game: the ones that count, and the ones that don't. */
+export function listedSteps(standings: Standings, playerId: string, gameId?: string): Step[][] {
+  return [
+    recordOf(standings, playerId, gameId).steps,
+    standings.uncounted.get(uncountedKey(playerId, gameId)) ?? [],
+  ];
 }

@@ -17,15 +17,17 @@ export function countBefore(steps: readonly Step[], moment: Moment): number {
   return low;
 }
 
-/** Up to `size` steps before a moment, newest first. */
+/** Up to `size` steps before a moment, newest first, from some lists that share none. */
 export function pageBefore(
-  steps: readonly Step[],
+  lists: readonly (readonly Step[])[],
   before: Moment | undefined,
   size: number,
 ): { page: Step[]; hasMore: boolean } {
-  const end = before ? countBefore(steps, before) : steps.length;
-  const start = Math.max(0, end - size);
-  return { page: steps.slice(start, end).reverse(), hasMore: start > 0 };
+  const latest = lists.flatMap((steps) => {
+    const end = before ? countBefore(steps, before) : steps.length;
+    return steps.slice(Math.max(0, end - size - 1), end);
+  });
+  return { page: latest.sort(compareMoments).reverse().slice(0, size), hasMore: latest.length > size };
 }
 
 /** At most `most` evenly spaced steps for a chart, always with the first, the last and `landmark`. */

@@ -1,7 +1,8 @@
 import type { AchievementCode } from '../progress';
 import type { ScoredResult } from '../scores';
+import type { Seated } from '../sides';
 
-export interface PlayedResult extends ScoredResult {
+export interface PlayedResult extends ScoredResult, Seated {
   playerId: string;
 }
 
@@ -15,6 +16,7 @@ export interface PlayedSession extends Moment {
   id: string;
   gameId: string;
   cooperative: boolean;
+  counted: boolean;
   results: readonly PlayedResult[];
 }
 
@@ -31,6 +33,7 @@ export interface Outcome extends PlayedResult {
 /** A session after the fold has passed over it. It can be folded again. */
 export interface Step extends PlayedSession {
   results: Outcome[];
+  isUpset: boolean;
 }
 
 export interface Mark {
@@ -64,8 +67,9 @@ export interface PlayerTally extends Tally {
   bestStreakEnd: Step | null;
   peakRating: Mark | null;
   asFavourite: WinRecord;
+  /** Only an upset counts as a win here. */
   asUnderdog: WinRecord;
-  /** Its value is the player's mean chance against that table. */
+  /** Its value is the player's chance to win that table. */
   biggestUpset: Mark | null;
 }
 
@@ -81,6 +85,8 @@ export interface PairTally extends Split {
   playerBId: string;
   steps: Step[];
   bothWon: number;
+  /** As team-mates, which is no part of the rest. */
+  together: WinRecord;
   /** Straight decided sessions: positive for A, negative for B. */
   run: number;
   games: Map<string, Split>;
@@ -96,6 +102,8 @@ export interface Standings {
   steps: Step[];
   stepsById: Map<string, Step>;
   players: Map<string, PlayerTally>;
+  /** Each player's sessions that don't count, which no tally of theirs holds. See `listedSteps`. */
+  uncounted: Map<string, Step[]>;
   games: Map<string, GameTally>;
   pairs: PairTally[];
   /** Head-to-heads that had a favourite and a winner, and how many the favourite won. */

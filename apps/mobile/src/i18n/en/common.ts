@@ -50,4 +50,10 @@ export const common = {
   crashed: 'This screen could not be shown. Your drafts and unsent results are safe on this device.',
   tooFast_one: 'Too many tries. Try again in a minute',
   tooFast_other: 'Too many tries. Try again in {{count}} minutes',
+  toWin: '{{chance}} to win',
+  nearName: {
+    question: '“{{near}}” is already here. Is “{{name}}” the same one?',
+    same: 'Yes, the same',
+    different: 'No, add as new',
+  },
 };

@@ -8,6 +8,7 @@ import { common } from './common';
 import { google } from './google';
 import { groups } from './groups';
 import { library } from './library';
+import { merging } from './merging';
 import { notifications } from './notifications';
 import { rivalry } from './rivalry';
 import { schedule } from './schedule';
@@ -29,6 +30,7 @@ export const en = {
   sessions,
   claims,
   library,
+  merging,
   stats,
   rivalry,
   schedule,

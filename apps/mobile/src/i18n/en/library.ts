@@ -71,4 +71,5 @@ export const library = {
   cannotDelete: 'A game with sessions cannot be deleted. If it has left your shelf, switch off Owned.',
   addedTwice: '{{name}} was already in the library',
   keptFromYours: 'Taken from yours: {{fields}}',
+  inLibrary: 'In your library',
 };

@@ -30,13 +30,6 @@ export const settings = {
   renameNamed: 'Rename {{name}}',
   guestName: 'Guest’s name',
   guestSaved: 'Guest saved: {{name}}',
-  claims: 'Claimed guests',
-  claimedBy: 'Now counts as {{name}}',
-  undoNamed: 'Undo the claim of {{name}}',
-  undoTitle: 'Undo this claim?',
-  undoMessage:
-    '{{guest}} becomes a guest again, with their own sessions. Those no longer count for {{claimant}}.',
-  undoClaim: 'Undo claim',
   history: 'History',
   exportHint: 'Every session and result, in a file for a spreadsheet.',
   export: 'Export as CSV',
@@ -51,4 +44,7 @@ export const settings = {
     'Its sessions, stats, library, events, tournaments and chat are erased for everyone. This cannot be undone.',
   typeName: 'Type the group’s name to confirm',
   deleted: '{{name}} was deleted',
+  deleteNamed: 'Delete {{name}}',
+  deleteGuestMessage:
+    'The guest goes for everyone, and any deleted sessions of theirs can no longer be restored.',
 };

@@ -32,9 +32,9 @@ export const stats = {
   peakRating: 'Highest rating: {{rating}}',
   longestStreak_one: 'Longest streak: {{count}} win',
   longestStreak_other: 'Longest streak: {{count}} wins',
-  biggestUpset: 'Biggest upset: a {{chance}} chance',
+  biggestUpset: 'Biggest upset: {{chance}} to win',
   asFavourite: 'Won as favourite',
-  asUnderdog: 'Won as underdog',
+  asUnderdog: 'Upsets as underdog',
   outOf: '{{reached}} of {{goal}}',
   gameStreaks: 'Streak {{current}}, best {{best}}',
   bestScore: 'Best score {{score}}',
@@ -92,11 +92,23 @@ export const stats = {
     },
     rivalries: {
       title: 'Rivalries',
-      text: "A rivalry counts from 5 shared sessions. Its intensity is those sessions minus the gap between the two players' wins, so long and close is the most intense.",
+      text: 'A rivalry counts from 5 shared sessions, once one has beaten the other. Its intensity is those sessions minus the gap between the two players’ wins, so long and close is the most intense. Your nemesis leads you by the most wins, and your favourite opponent trails you by the most.',
     },
     edits: {
-      title: 'Edits and deletes',
+      title: 'Edits, deletes and merges',
       text: 'After any change, every number is what it would be had the history been entered that way from the start. XP and achievements can therefore go down.',
+    },
+    teams: {
+      title: 'Teams',
+      text: 'A team wins or loses together. Ratings move as they would without teams: team-mates draw with each other. The session adds to their record together, not to their head-to-head. A team’s odds come from the average of its players’ ratings.',
+    },
+    uncounted: {
+      title: 'Sessions that don’t count',
+      text: 'A solo, teaching or unfinished game can be saved as a record only. It shows in the list and the export, and adds to how often the game was played. It changes nobody’s plays, wins, streaks, scores, rating or XP.',
+    },
+    upsets: {
+      title: 'Upsets',
+      text: 'An upset is a competitive session that somebody lost, and in which every winner was an underdog by overall rating. Your biggest is the one that you had the least chance to win.',
     },
   },
 };

@@ -53,4 +53,10 @@ export const common: typeof english = {
     'Não foi possível mostrar este ecrã. Os teus rascunhos e resultados por enviar estão guardados neste dispositivo.',
   tooFast_one: 'Demasiadas tentativas. Tenta de novo daqui a um minuto',
   tooFast_other: 'Demasiadas tentativas. Tenta de novo daqui a {{count}} minutos',
+  toWin: '{{chance}} de ganhar',
+  nearName: {
+    question: 'Já existe “{{near}}”. É o mesmo que “{{name}}”?',
+    same: 'Sim, é o mesmo',
+    different: 'Não, adicionar',
+  },
 };

@@ -8,6 +8,7 @@ import { common } from './common';
 import { google, googleProblems } from './google';
 import { groups } from './groups';
 import { library } from './library';
+import { merging } from './merging';
 import { notifications, notificationProblems } from './notifications';
 import { rivalry } from './rivalry';
 import { schedule, scheduleProblems } from './schedule';
@@ -26,6 +27,7 @@ export const pt: typeof en = {
   sessions,
   claims,
   library,
+  merging,
   stats,
   rivalry,
   schedule,

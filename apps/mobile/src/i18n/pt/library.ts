@@ -73,4 +73,5 @@ export const library: typeof english = {
   cannotDelete: 'Um jogo com partidas não pode ser eliminado. Se já não o têm, desliga «Na coleção».',
   addedTwice: '{{name}} já estava na biblioteca',
   keptFromYours: 'Aproveitado do teu: {{fields}}',
+  inLibrary: 'Na tua biblioteca',
 };

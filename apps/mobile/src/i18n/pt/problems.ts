@@ -29,9 +29,9 @@ export const coreProblems = {
   guest_name_length: 'O nome de um convidado tem de 1 a 30 caracteres',
   player_not_found: 'Esse jogador não é deste grupo',
   not_a_guest: 'Esse jogador não é um convidado',
-  former_member: 'O registo de um antigo membro não pode ser reclamado nem mudar de nome',
-  claim_shared_session: 'Tu e este convidado jogaram a mesma partida, por isso são pessoas diferentes',
-  claim_shared_tournament: 'Tu e este convidado entraram no mesmo torneio, por isso são pessoas diferentes',
+  former_member: 'O registo de um antigo membro não pode ser reclamado, fundido nem alterado',
+  claim_shared_session: 'Ambos jogaram na mesma partida, por isso são pessoas diferentes',
+  claim_shared_tournament: 'Ambos entraram no mesmo torneio, por isso são pessoas diferentes',
   not_claimed: 'Ninguém reclamou esse convidado',
   too_many_players: 'Um grupo pode ter até 1000 jogadores',
   game_name_length: 'O nome de um jogo tem de 1 a 200 caracteres',
@@ -60,7 +60,7 @@ export const coreProblems = {
   session_not_found: 'Esta partida não existe, ou foi eliminada',
   stale_edit: 'Outra pessoa alterou esta partida enquanto a editavas',
   session_follows_match:
-    'O jogo, os jogadores e o vencedor desta partida seguem o encontro do torneio. Corrige-o lá',
+    'O jogo, os jogadores e o vencedor desta partida seguem o seu encontro de torneio, e ela conta sempre. Corrige-a lá',
   same_player: 'Escolhe dois jogadores diferentes',
   avatar_too_many_pixels:
     'Esta imagem tem demasiados píxeis, ou é demasiado estreita. Recorta-a, ou escolhe uma cópia mais pequena',
@@ -69,4 +69,12 @@ export const coreProblems = {
   match_cleared:
     'O encontro de torneio desta partida já não tem um resultado jogado, por isso não é possível repô-la',
   match_has_session: 'O encontro de torneio desta partida já tem outra partida',
+  cooperative_teams: 'Uma partida cooperativa não tem equipas',
+  team_invalid: 'As equipas são numeradas de 1 a 32',
+  team_missing: 'Dá uma equipa a todos os jogadores, ou a nenhum',
+  one_team: 'Divide os jogadores por pelo menos duas equipas',
+  team_split: 'Uma equipa ganha ou perde em conjunto',
+  same_game: 'Escolhe dois jogos diferentes',
+  not_merged: 'Esse jogo não foi fundido com outro',
+  guest_in_use: 'Não é possível eliminar um convidado com partidas, torneios ou convidados fundidos',
 };

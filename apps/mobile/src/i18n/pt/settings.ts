@@ -33,13 +33,6 @@ export const settings: typeof english = {
   renameNamed: 'Mudar o nome de {{name}}',
   guestName: 'Nome do convidado',
   guestSaved: 'Convidado guardado: {{name}}',
-  claims: 'Históricos juntados',
-  claimedBy: 'Conta agora como {{name}}',
-  undoNamed: 'Anular a junção de {{name}}',
-  undoTitle: 'Anular esta junção?',
-  undoMessage:
-    '{{guest}} volta a ser convidado, com as suas partidas. Estas deixam de contar para {{claimant}}.',
-  undoClaim: 'Anular junção',
   history: 'Histórico',
   exportHint: 'Todas as partidas e resultados, num ficheiro para uma folha de cálculo.',
   export: 'Exportar em CSV',
@@ -54,4 +47,7 @@ export const settings: typeof english = {
     'As partidas, estatísticas, biblioteca, eventos, torneios e conversa são apagados para todos. Não é possível voltar atrás.',
   typeName: 'Escreve o nome do grupo para confirmar',
   deleted: '{{name}} foi eliminado',
+  deleteNamed: 'Eliminar {{name}}',
+  deleteGuestMessage:
+    'O convidado desaparece para todos, e as suas partidas eliminadas deixam de poder ser repostas.',
 };

@@ -34,9 +34,9 @@ export const stats: typeof english = {
   peakRating: 'Rating mais alto: {{rating}}',
   longestStreak_one: 'Série mais longa: {{count}} vitória',
   longestStreak_other: 'Série mais longa: {{count}} vitórias',
-  biggestUpset: 'Maior surpresa: {{chance}} de hipóteses',
+  biggestUpset: 'Maior surpresa: {{chance}} de ganhar',
   asFavourite: 'Vitórias como favorito',
-  asUnderdog: 'Vitórias como azarão',
+  asUnderdog: 'Surpresas como azarão',
   outOf: '{{reached}} de {{goal}}',
   gameStreaks: 'Série {{current}}, melhor {{best}}',
   bestScore: 'Recorde {{score}}',
@@ -94,11 +94,23 @@ export const stats: typeof english = {
     },
     rivalries: {
       title: 'Rivalidades',
-      text: 'Uma rivalidade conta a partir de 5 partidas em comum. A intensidade é esse número menos a diferença de vitórias, por isso as mais longas e renhidas são as mais intensas.',
+      text: 'Uma rivalidade conta a partir de 5 partidas em comum, depois de um vencer o outro. A intensidade é esse número menos a diferença de vitórias, por isso longa e renhida é a mais intensa. A tua némesis é quem te leva mais vitórias de avanço, e o teu adversário preferido quem fica mais atrás.',
     },
     edits: {
-      title: 'Edições e eliminações',
+      title: 'Edições, eliminações e fusões',
       text: 'Depois de qualquer alteração, todos os números ficam como se o histórico tivesse sido registado assim desde o início. Por isso, o XP e as conquistas podem descer.',
+    },
+    teams: {
+      title: 'Equipas',
+      text: 'Uma equipa ganha ou perde em conjunto. Os ratings mudam como sem equipas: os colegas empatam entre si. A partida conta para o seu registo em conjunto, e não para o frente a frente. As hipóteses de uma equipa vêm da média dos ratings dos seus jogadores.',
+    },
+    uncounted: {
+      title: 'Partidas que não contam',
+      text: 'Um jogo a solo, de aprendizagem ou inacabado pode ser guardado só como registo. Aparece na lista e na exportação, e soma às vezes que o jogo foi jogado. Não altera as partidas, vitórias, séries, pontuações, rating nem XP de ninguém.',
+    },
+    upsets: {
+      title: 'Surpresas',
+      text: 'Uma surpresa é uma partida competitiva que alguém perdeu, e em que todos os vencedores eram azarões pelo rating geral. A tua maior é aquela em que tinhas menos hipóteses de ganhar.',
     },
   },
 };

@@ -45,6 +45,9 @@ export function readOutbox(stored: string | null): OutboxState {
   const state: OutboxState = stored === null ? EMPTY_OUTBOX : JSON.parse(stored);
   // Refusing keeps an older app from overwriting what a newer one queued.
   if (state.version > 2) throw new Error(`Outbox format ${state.version} needs a newer app`);
-  // Format 2 only adds to format 1.
-  return { ...state, version: 2 };
+  if (state.version === 2) return state;
+  // In format 1 every session counts.
+  const counted = <Item extends OutboxItem>(item: Item): Item =>
+    item.kind === 'session' ? { ...item, body: { ...item.body, counted: true } } : item;
+  return { ...state, version: 2, waiting: state.waiting.map(counted), refused: state.refused.map(counted) };
 }

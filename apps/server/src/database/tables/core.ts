@@ -1,4 +1,5 @@
 import type { Role } from '@tracker/rules';
+import type { Generated } from 'kysely';
 import type { Flag } from './flag';
 
 export interface CoreTables {
@@ -31,6 +32,7 @@ export interface CoreTables {
     invite_code: string;
     /** Raised by every write to the group. */
     version: number;
+    last_session_seq: Generated<number>;
     created_by: string | null;
     created_at: number;
   };
@@ -63,20 +65,24 @@ export interface CoreTables {
     /** Null while the group does not own it. */
     owned_at: number | null;
     added_by: string | null;
+    merged_into: string | null;
+    /** The end of the chain of merges. Itself if it has not been merged. */
+    counts_as: string;
   };
   sessions: {
     id: string;
     group_id: string;
-    /** The group's version when the session was first stored. */
+    /** Its place in the order in which the group's sessions were first stored. */
     seq: number;
     /** The group's version when it last changed, by which cached standings catch up. */
     changed_in: number;
     version: number;
-    /** Null only for a deleted session whose game was deleted afterwards. */
+    /** Null only for a deleted session that cannot come back, since its game or a player was deleted too. */
     game_id: string | null;
     played_at: number;
     duration_min: number | null;
     cooperative: Flag;
+    counted: Flag;
     notes: string | null;
     match_id: string | null;
     /** While it is deleted, the match that restoring it would link again. */
@@ -93,5 +99,6 @@ export interface CoreTables {
     player_id: string;
     score: number | null;
     is_winner: Flag;
+    team: number | null;
   };
 }

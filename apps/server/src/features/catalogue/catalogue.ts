@@ -1,10 +1,12 @@
 import { readFileSync, statSync } from 'node:fs';
+import { createSearch } from '@tracker/rules';
 import type { CatalogueGame } from '@tracker/rules';
 import { SetupError } from '../../config';
 import { mergeLists } from './merge-lists';
+import { OTHER_TITLES } from './other-titles';
 import { readCatalogue } from './read-catalogue';
-import { createSearch } from './search';
 
+const MAX_RESULTS = 25;
 const MAX_FILE_MEGABYTES = 50;
 const WARM_UP_QUERIES = [
   'the game of',
@@ -28,7 +30,8 @@ export function loadCatalogue(extraFile?: string): Catalogue {
   const lists = [readList(new URL('./games.csv', import.meta.url))];
   if (extraFile) lists.push(readList(extraFile));
   const { games, byId } = mergeLists(lists);
-  const search = createSearch(games);
+  const findAll = createSearch(games, OTHER_TITLES);
+  const search = (query: string): CatalogueGame[] => findAll(query).slice(0, MAX_RESULTS);
   // Until the engine has compiled it, searching a long list is ten times slower. Pay that at start-up.
   if (extraFile) for (const query of WARM_UP_QUERIES) search(query);
   return { search, find: (externalId) => byId.get(externalId) };

@@ -17,6 +17,9 @@ const COLUMNS = [
   'winner',
   'rank',
   'notes',
+  'team',
+  'counted',
+  'lowest_wins',
 ];
 
 // A spreadsheet would turn 007 into 7, 1e3 into 1000 and 3-1 into a date. It shows 1830 as it is.
@@ -49,6 +52,9 @@ async function readRows(db: Database, view: GroupView, steps: Step[]): Promise<u
       yesOrNo(result.isWinner),
       rankOf(result, step.results, Boolean(game.lowest_wins)),
       asText(detail?.notes ?? ''),
+      result.team,
+      yesOrNo(step.counted),
+      yesOrNo(Boolean(game.lowest_wins)),
     ]);
   });
 }

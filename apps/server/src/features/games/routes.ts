@@ -2,7 +2,8 @@ import { compareNames, gamesApi } from '@tracker/rules';
 import type { Feature } from '../../http/router';
 import { writeGroup } from '../groups/write-group';
 import { readRoster } from '../players/roster';
-import { readGame, readGames } from './queries';
+import { mergeGame, undoGameMerge } from './merges';
+import { readGame, readLibrary } from './queries';
 import { addGame, deleteGame, updateGame } from './service';
 import { toGame, toGameStats } from './views';
 
@@ -10,7 +11,7 @@ export const gameRoutes: Feature = ({ serve }, services) => {
   const { db, standings: cache } = services;
 
   serve(gamesApi.listGames, async ({ member }) => {
-    const games = await readGames(db, member.groupId);
+    const games = (await readLibrary(db, member.groupId)).current;
     const standings = await cache.read(member);
     return {
       items: games.sort((a, b) => compareNames(a.name, b.name)).map((game) => toGame(game, standings)),
@@ -29,6 +30,16 @@ export const gameRoutes: Feature = ({ serve }, services) => {
   serve(gamesApi.updateGame, async ({ member, params: { groupId, gameId }, body }) =>
     toGame(await updateGame(services, groupId, gameId, body), await cache.read(member)),
   );
+
+  serve(gamesApi.mergeGame, async ({ params, body }) => {
+    await writeGroup(db, params.groupId, (trx, version) => mergeGame(trx, version, params, body.intoId));
+    return {};
+  });
+
+  serve(gamesApi.undoGameMerge, async ({ params }) => {
+    await writeGroup(db, params.groupId, (trx, version) => undoGameMerge(trx, version, params));
+    return {};
+  });
 
   serve(gamesApi.deleteGame, async ({ params: { groupId, gameId } }) => {
     await writeGroup(db, groupId, (trx) => deleteGame(trx, groupId, gameId));

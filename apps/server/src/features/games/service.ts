@@ -7,7 +7,8 @@ import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
 import { writeGroup } from '../groups/write-group';
-import { readGame, readGames } from './queries';
+import { readGame, readLibrary } from './queries';
+import type { LibraryGame } from './queries';
 
 type GameRow = Row<'games'>;
 
@@ -19,9 +20,9 @@ const identityOf = ({ external_id, name, year }: GameRow): GameIdentity => ({
 
 function refuseDuplicate(game: GameRow, library: GameRow[]): void {
   const twin = library.find(
-    (other) => other.id !== game.id && isSameGame(identityOf(game), identityOf(other)),
+    (other) => other.counts_as !== game.id && isSameGame(identityOf(game), identityOf(other)),
   );
-  if (twin) throw new Refusal('duplicate_game', { existingId: twin.id });
+  if (twin) throw new Refusal('duplicate_game', { existingId: twin.counts_as });
 }
 
 function withFields(game: GameRow, fields: GameFields, now: number): GameRow {
@@ -53,7 +54,7 @@ export function addGame(
   { db, now, catalogue }: Services,
   member: Member,
   request: NewGame,
-): Promise<GameRow> {
+): Promise<LibraryGame> {
   const { id = randomUUID(), externalId, ...fields } = request;
   const listed = externalId === undefined ? undefined : catalogue.find(externalId);
   if (externalId !== undefined && !listed) throw new Refusal('catalogue_game_not_found');
@@ -72,15 +73,16 @@ export function addGame(
     lowest_wins: 0,
     owned_at: now(),
     added_by: member.userId,
+    merged_into: null,
+    counts_as: id,
   };
   const game = withFields(blank, { ...listed, ...fields }, now());
 
   return writeGroup(db, member.groupId, async (trx) => {
-    const library = await readGames(trx, member.groupId);
-    const sentBefore = library.find((other) => other.id === id);
-    if (sentBefore) return sentBefore;
-    refuseDuplicate(game, library);
-    if (library.length >= MAX_GAMES_PER_GROUP) throw new Refusal('too_many_games');
+    const library = await readLibrary(trx, member.groupId);
+    if (library.all.some((other) => other.id === id)) return library.get(id);
+    refuseDuplicate(game, library.all);
+    if (library.all.length >= MAX_GAMES_PER_GROUP) throw new Refusal('too_many_games');
     const inserted = await trx
       .insertInto('games')
       .values(game)
@@ -88,7 +90,7 @@ export function addGame(
       .returning('id')
       .executeTakeFirst();
     if (!inserted) throw new Refusal('id_taken');
-    return game;
+    return { ...game, merged: [] };
   });
 }
 
@@ -97,26 +99,38 @@ export function updateGame(
   groupId: string,
   gameId: string,
   fields: GameFields,
-): Promise<GameRow> {
+): Promise<LibraryGame> {
   return writeGroup(db, groupId, async (trx) => {
-    const game = withFields(await readGame(trx, groupId, gameId), fields, now());
-    refuseDuplicate(game, await readGames(trx, groupId));
-    const { id, ...changes } = game;
+    const library = await readLibrary(trx, groupId);
+    const { merged, ...stored } = library.get(gameId);
+    const game = withFields(stored, fields, now());
+    // Undoing a merge can leave two games of one name, and their other fields must stay editable.
+    if (game.name !== stored.name || game.year !== stored.year) refuseDuplicate(game, library.all);
+    const { id, owned_at, ...changes } = game;
     await trx.updateTable('games').set(changes).where('id', '=', id).execute();
-    return game;
+    if (owned_at !== stored.owned_at) {
+      await trx
+        .updateTable('games')
+        .set({ owned_at })
+        .where(owned_at === null ? 'counts_as' : 'id', '=', id)
+        .execute();
+    }
+    return { ...game, merged };
   });
 }
 
 export async function deleteGame(trx: Database, groupId: string, gameId: string): Promise<void> {
-  await readGame(trx, groupId, gameId);
+  const game = await readGame(trx, groupId, gameId);
+  if (game.id !== gameId) throw new Refusal('game_not_found');
+  const gameIds = [game, ...game.merged].map(({ id }) => id);
   const use = await trx
     .selectFrom('sessions')
     .select('id')
-    .where('game_id', '=', gameId)
+    .where('game_id', 'in', gameIds)
     .where('deleted_at', 'is', null)
-    .unionAll(trx.selectFrom('tournaments').select('id').where('game_id', '=', gameId))
+    .unionAll(trx.selectFrom('tournaments').select('id').where('game_id', 'in', gameIds))
     .limit(1)
     .executeTakeFirst();
   if (use) throw new Refusal('game_in_use');
-  await trx.deleteFrom('games').where('id', '=', gameId).execute();
+  await trx.deleteFrom('games').where('id', 'in', gameIds).execute();
 }

@@ -1,10 +1,10 @@
 import { bestScoreOf, compareMoments, compareNames } from '@tracker/rules';
 import type { Game, GameStats, Standings } from '@tracker/rules';
-import type { Row } from '../../database/tables';
 import type { Roster } from '../players/roster';
 import { bestMarkOf, playedAtOf } from '../stats/group-view';
+import type { LibraryGame } from './queries';
 
-export function toGame(game: Row<'games'>, standings: Standings): Game {
+export function toGame(game: LibraryGame, standings: Standings): Game {
   const steps = standings.games.get(game.id)?.steps ?? [];
   return {
     id: game.id,
@@ -19,10 +19,11 @@ export function toGame(game: Row<'games'>, standings: Standings): Game {
     owned: game.owned_at !== null,
     plays: steps.length,
     lastPlayedAt: playedAtOf(steps.at(-1)),
+    mergedGames: game.merged,
   };
 }
 
-export function toGameStats(game: Row<'games'>, standings: Standings, roster: Roster): GameStats {
+export function toGameStats(game: LibraryGame, standings: Standings, roster: Roster): GameStats {
   const records = roster.current.flatMap(({ id }) => {
     const tally = standings.players.get(id)?.games.get(game.id);
     return tally ? { ...roster.tag(id), wins: tally.wins, best: bestMarkOf(tally, game) } : [];

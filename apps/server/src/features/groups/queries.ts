@@ -46,7 +46,8 @@ async function withActivity({ db }: Services, group: Group): Promise<GroupOvervi
     .executeTakeFirstOrThrow();
   const last = await db
     .selectFrom('sessions')
-    .innerJoin('games', 'games.id', 'sessions.game_id')
+    .innerJoin('games as named', 'named.id', 'sessions.game_id')
+    .innerJoin('games', 'games.id', 'named.counts_as')
     .select(['games.name', 'played_at'])
     .where('sessions.group_id', '=', group.id)
     .where('deleted_at', 'is', null)

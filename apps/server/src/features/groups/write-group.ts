@@ -11,11 +11,12 @@ export async function raiseVersion(trx: Database, groupId: string): Promise<numb
   return version;
 }
 
-/** One write to a group, in one transaction. Raising the version first locks the group against other writers. */
+/** One write to a group, in a transaction of its own unless `db` is one. Raising the version first locks the group against other writers. */
 export function writeGroup<Result>(
   db: Database,
   groupId: string,
   write: (trx: Database, version: number) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction().execute(async (trx) => write(trx, await raiseVersion(trx, groupId)));
+  const run = async (trx: Database): Promise<Result> => write(trx, await raiseVersion(trx, groupId));
+  return db.isTransaction ? run(db) : db.transaction().execute(run);
 }

@@ -22,24 +22,25 @@ export function visibleClaims(roster: Roster, role: Role): RosterPlayer[] {
   });
 }
 
-export function ownPlayer(roster: Roster, userId: string): RosterPlayer {
-  const own = roster.all.find((player) => player.user_id === userId);
-  if (!own) throw new Refusal('group_not_found');
-  return own;
+/** The player whom a guest would join: the one named for a merge, or the caller's own for a claim. */
+export function claimantOf(roster: Roster, userId: string, intoId?: string): RosterPlayer {
+  const claimant = intoId ? roster.get(intoId) : roster.all.find((player) => player.user_id === userId);
+  if (!claimant) throw new Refusal('group_not_found');
+  return claimant;
 }
 
 async function refuseIfEnteredTogether(
   db: Database,
   roster: Roster,
   guestId: string,
-  ownId: string,
+  claimantId: string,
 ): Promise<void> {
   const shared = await db
     .selectFrom('tournament_entries as theirs')
     .innerJoin('tournament_entries as mine', 'mine.tournament_id', 'theirs.tournament_id')
     .select('mine.tournament_id')
     .where('theirs.player_id', 'in', claimedInto(roster, guestId))
-    .where('mine.player_id', 'in', claimedInto(roster, ownId))
+    .where('mine.player_id', 'in', claimedInto(roster, claimantId))
     .limit(1)
     .executeTakeFirst();
   if (shared) throw new Refusal('claim_shared_tournament');
@@ -49,14 +50,14 @@ async function refuseIfPlayedTogether(
   db: Database,
   roster: Roster,
   guestId: string,
-  ownId: string,
+  claimantId: string,
 ): Promise<void> {
   const shared = await db
     .selectFrom('session_results as mine')
     .innerJoin('session_results as theirs', 'theirs.session_id', 'mine.session_id')
     .innerJoin('sessions', 'sessions.id', 'mine.session_id')
     .select('sessions.id')
-    .where('mine.player_id', 'in', claimedInto(roster, ownId))
+    .where('mine.player_id', 'in', claimedInto(roster, claimantId))
     .where('theirs.player_id', 'in', claimedInto(roster, guestId))
     .where('deleted_at', 'is', null)
     .limit(1)
@@ -64,16 +65,22 @@ async function refuseIfPlayedTogether(
   if (shared) throw new Refusal('claim_shared_session');
 }
 
-/** Refuses as a claim would, but looks for a shared session in the standings, which needs no scan of history. */
+function requireMergeable(roster: Roster, guestId: string, intoId: string): void {
+  if (guestId === intoId) throw new Refusal(roster.stored(guestId).user_id ? 'not_a_guest' : 'same_player');
+  requireOpenGuest(roster.stored(guestId));
+  if (roster.stored(intoId).is_former_member) throw new Refusal('former_member');
+}
+
+/** Refuses as a claim or merge would, but looks for a shared session in the standings, which needs no scan of history. */
 export async function checkClaim(
   db: Database,
   { roster, standings }: { roster: Roster; standings: Standings },
   guestId: string,
-  ownId: string,
+  claimantId: string,
 ): Promise<void> {
-  requireOpenGuest(roster.stored(guestId));
-  if (havePlayedTogether(standings, guestId, ownId)) throw new Refusal('claim_shared_session');
-  await refuseIfEnteredTogether(db, roster, guestId, ownId);
+  requireMergeable(roster, guestId, claimantId);
+  if (havePlayedTogether(standings, guestId, claimantId)) throw new Refusal('claim_shared_session');
+  await refuseIfEnteredTogether(db, roster, guestId, claimantId);
 }
 
 async function reassign(
@@ -99,16 +106,16 @@ async function reassign(
 export async function claimGuest(
   trx: Database,
   version: number,
-  { groupId, userId, guestId }: { groupId: string; userId: string; guestId: string },
+  { groupId, userId, guestId, intoId }: { groupId: string; userId: string; guestId: string; intoId?: string },
 ): Promise<string> {
   const roster = await readRoster(trx, groupId);
-  const own = ownPlayer(roster, userId);
-  if (roster.stored(guestId).claimed_by === own.id) return own.id;
-  requireOpenGuest(roster.stored(guestId));
-  await refuseIfPlayedTogether(trx, roster, guestId, own.id);
-  await refuseIfEnteredTogether(trx, roster, guestId, own.id);
-  await reassign(trx, version, roster, { guestId, claimantId: own.id });
-  return own.id;
+  const claimantId = claimantOf(roster, userId, intoId).id;
+  if (roster.stored(guestId).claimed_by === claimantId) return claimantId;
+  requireMergeable(roster, guestId, claimantId);
+  await refuseIfPlayedTogether(trx, roster, guestId, claimantId);
+  await refuseIfEnteredTogether(trx, roster, guestId, claimantId);
+  await reassign(trx, version, roster, { guestId, claimantId });
+  return claimantId;
 }
 
 export async function undoClaim(

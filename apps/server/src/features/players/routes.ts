@@ -1,11 +1,14 @@
 import { compareNames, playersApi, playerTallyOf } from '@tracker/rules';
 import type { Feature } from '../../http/router';
+import { readLibrary } from '../games/queries';
 import { membersOf } from '../groups/members';
 import { writeGroup } from '../groups/write-group';
 import { playedAtOf } from '../stats/group-view';
-import { checkClaim, claimGuest, ownPlayer, undoClaim, visibleClaims, winRecordOf } from './claims';
+import { checkClaim, claimantOf, claimGuest, undoClaim, visibleClaims, winRecordOf } from './claims';
+import { deleteGuest } from './delete-guest';
 import { readRoster } from './roster';
 import { addPlayer, renameGuest } from './service';
+import { likelyTwins } from './twins';
 
 export const playerRoutes: Feature = ({ serve }, { db, now, standings: cache }) => {
   serve(playersApi.listPlayers, async ({ member }) => {
@@ -39,9 +42,28 @@ export const playerRoutes: Feature = ({ serve }, { db, now, standings: cache }) 
     return {};
   });
 
-  serve(playersApi.previewClaim, async ({ member, params: { playerId } }) => {
+  serve(playersApi.deleteGuest, async ({ params: { groupId, playerId } }) => {
+    await writeGroup(db, groupId, (trx) => deleteGuest(trx, groupId, playerId));
+    return {};
+  });
+
+  serve(playersApi.listTwins, async ({ member }) =>
+    likelyTwins(
+      await cache.read(member),
+      await readRoster(db, member.groupId),
+      await readLibrary(db, member.groupId),
+    ),
+  );
+
+  serve(playersApi.mergeGuest, async ({ member: { groupId, userId }, params, body: { intoId } }) => ({
+    id: await writeGroup(db, groupId, (trx, version) =>
+      claimGuest(trx, version, { groupId, userId, guestId: params.playerId, intoId }),
+    ),
+  }));
+
+  serve(playersApi.previewClaim, async ({ member, params: { playerId }, query }) => {
     const roster = await readRoster(db, member.groupId);
-    const own = ownPlayer(roster, member.userId);
+    const own = claimantOf(roster, member.userId, query.intoId);
     const standings = await cache.read(member);
     await checkClaim(db, { roster, standings }, playerId, own.id);
     const { steps, games } = playerTallyOf(standings, playerId);

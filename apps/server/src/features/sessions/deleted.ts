@@ -3,7 +3,7 @@ import type { DeletedSession } from '@tracker/rules';
 import type { NotNull } from 'kysely';
 import type { Database } from '../../database/tables';
 import type { Member } from '../../http/caller';
-import { readGames } from '../games/queries';
+import { readLibrary } from '../games/queries';
 import { readRoster } from '../players/roster';
 import { toSummary } from './views';
 
@@ -19,7 +19,7 @@ export async function readDeletedPage(
     .where('group_id', '=', groupId)
     .where('deleted_at', 'is not', null)
     .where('game_id', 'is not', null)
-    .$narrowType<{ deleted_at: NotNull }>()
+    .$narrowType<{ deleted_at: NotNull; game_id: NotNull }>()
     .orderBy('deleted_at', 'desc')
     .orderBy('seq', 'desc')
     .limit(PAGE_SIZE + 1);
@@ -33,19 +33,28 @@ export async function readDeletedPage(
 
   const ids = rows.map((row) => row.id);
   const stored = await db.selectFrom('session_results').selectAll().where('session_id', 'in', ids).execute();
-  const [roster, games] = await Promise.all([readRoster(db, groupId), readGames(db, groupId)]);
-  const items = rows.slice(0, PAGE_SIZE).flatMap((row) => {
-    const game = games.find(({ id }) => id === row.game_id);
-    if (!game) return [];
+  const [roster, library] = await Promise.all([readRoster(db, groupId), readLibrary(db, groupId)]);
+  const items = rows.slice(0, PAGE_SIZE).map((row) => {
+    const game = library.get(row.game_id);
     const results = stored
       .filter((result) => result.session_id === row.id)
-      .map(({ player_id: playerId, score, is_winner }) => ({
+      .map(({ player_id: playerId, score, team, is_winner }) => ({
+        team,
         playerId,
         score,
         isWinner: Boolean(is_winner),
       }));
     const { id, seq, played_at: playedAt } = row;
-    const session = { id, seq, playedAt, results, gameId: game.id, cooperative: Boolean(row.cooperative) };
+    const session = {
+      id,
+      seq,
+      playedAt,
+      results,
+      gameId: game.id,
+      cooperative: Boolean(row.cooperative),
+      counted: Boolean(row.counted),
+      isUpset: false,
+    };
     return { ...toSummary(session, roster, game, row.logged_at), deletedAt: toInstant(row.deleted_at) };
   });
   const last = rows.length > PAGE_SIZE ? rows[PAGE_SIZE - 1] : undefined;

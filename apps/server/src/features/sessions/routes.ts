@@ -1,4 +1,4 @@
-import { countBefore, outcomeOf, pairOf, recordOf, sessionsApi } from '@tracker/rules';
+import { countBefore, listedSteps, outcomeOf, pairOf, sessionsApi } from '@tracker/rules';
 import type { SavedSession, SessionFields, Step } from '@tracker/rules';
 import type { Member } from '../../http/caller';
 import type { Feature } from '../../http/router';
@@ -12,10 +12,10 @@ import { deleteSession, editSession, logSession, restoreSession, writeSessions }
 import type { SessionWrite } from './store';
 import { findSessionRecord, readSessionDetail, readSessionPage } from './views';
 
-function stepsMatching(view: GroupView, filter: { gameId?: string; playerId?: string }): Step[] {
+function stepsMatching(view: GroupView, filter: { gameId?: string; playerId?: string }): Step[][] {
   const gameId = filter.gameId && view.game(filter.gameId).id;
-  if (filter.playerId) return recordOf(view.standings, view.roster.get(filter.playerId).id, gameId).steps;
-  return gameId ? (view.standings.games.get(gameId)?.steps ?? []) : view.standings.steps;
+  if (filter.playerId) return listedSteps(view.standings, view.roster.get(filter.playerId).id, gameId);
+  return [gameId ? (view.standings.games.get(gameId)?.steps ?? []) : view.standings.steps];
 }
 
 export const sessionRoutes: Feature = ({ serve }, services) => {
@@ -74,7 +74,7 @@ export const sessionRoutes: Feature = ({ serve }, services) => {
     return readSessionPage(
       db,
       view,
-      pairOf(view.standings, ...resolvePair(view, params)).steps,
+      [pairOf(view.standings, ...resolvePair(view, params)).steps],
       query.cursor,
     );
   });

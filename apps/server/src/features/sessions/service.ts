@@ -1,10 +1,11 @@
-import { isTooFarAhead } from '@tracker/rules';
+import { hasTeams, isContest, isTooFarAhead } from '@tracker/rules';
 import type { NewSession, SessionFields } from '@tracker/rules';
 import type { Row } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
 import { readGame } from '../games/queries';
+import type { LibraryGame } from '../games/queries';
 import { writeGroup } from '../groups/write-group';
 import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
@@ -33,13 +34,16 @@ function refuseRepeats(playerIds: string[]): void {
 }
 
 /** What the schema cannot check: the clock, and that every id is this group's. */
-async function checkFields({ trx, groupId, now }: SessionWrite, fields: SessionFields): Promise<Roster> {
+async function checkFields(
+  { trx, groupId, now }: SessionWrite,
+  fields: SessionFields,
+): Promise<{ game: LibraryGame; roster: Roster }> {
   if (isTooFarAhead(Date.parse(fields.playedAt), now)) throw new Refusal('too_far_ahead');
-  await readGame(trx, groupId, fields.gameId);
+  const game = await readGame(trx, groupId, fields.gameId);
   const playerIds = fields.results.map((result) => result.playerId);
   const roster = await readRoster(trx, groupId, playerIds);
   refuseRepeats(playerIds.map((playerId) => roster.get(playerId).id));
-  return roster;
+  return { game, roster };
 }
 
 export async function logSession(write: SessionWrite, session: NewSession): Promise<void> {
@@ -66,7 +70,8 @@ function keepsMatchResult(session: Row<'sessions'>, stored: StoredResult[], fiel
     stored.some((result) => result.player_id === playerId && Boolean(result.is_winner) === isWinner);
   return (
     fields.gameId === session.game_id &&
-    fields.cooperative === Boolean(session.cooperative) &&
+    isContest(fields) &&
+    !hasTeams(fields.results) &&
     fields.results.length === stored.length &&
     fields.results.every(isKept)
   );
@@ -81,14 +86,15 @@ export async function editSession(
   const session = await sessionToChange(write, member, sessionId);
   if (session.deleted_at !== null) throw new Refusal('session_not_found');
   if (session.version !== edit.version) throw new Refusal('stale_edit');
-  const roster = await checkFields(write, edit);
+  const { game, roster } = await checkFields(write, edit);
   const stored = await readResults(write.trx, sessionId);
-  // A result that came from a claimed guest stays the guest's, so that undoing the claim returns it.
+  // What named a claimed guest or a merged game goes on naming it, so that undoing that returns it.
+  const gameId = [game, ...game.merged].find(({ id }) => id === session.game_id)?.id ?? edit.gameId;
   const results = edit.results.map((result) => {
     const earlier = stored.find(({ counts_as }) => counts_as === roster.get(result.playerId).id);
     return { ...result, playerId: earlier?.player_id ?? result.playerId };
   });
-  const fields = { ...edit, results };
+  const fields = { ...edit, gameId, results };
   if (session.match_id !== null && !keepsMatchResult(session, stored, fields)) {
     throw new Refusal('session_follows_match');
   }

@@ -14,13 +14,14 @@ export interface SessionWrite {
 
 export type StoredResult = Row<'session_results'> & { counts_as: string };
 
-type FactColumn = 'game_id' | 'played_at' | 'cooperative' | 'duration_min' | 'notes';
+type FactColumn = 'game_id' | 'played_at' | 'cooperative' | 'counted' | 'duration_min' | 'notes';
 
 function columnsOf(fields: SessionFields): Pick<Row<'sessions'>, FactColumn> {
   return {
     game_id: fields.gameId,
     played_at: Date.parse(fields.playedAt),
     cooperative: toFlag(fields.cooperative),
+    counted: toFlag(fields.counted),
     duration_min: fields.durationMin ?? null,
     notes: fields.notes || null,
   };
@@ -31,12 +32,13 @@ async function insertResults(
   sessionId: string,
   results: SessionFields['results'],
 ): Promise<void> {
-  const rows = results.map(({ playerId, score, isWinner }, position) => ({
+  const rows = results.map(({ playerId, score, isWinner, team }, position) => ({
     session_id: sessionId,
     position,
     player_id: playerId,
     score: score ?? null,
     is_winner: toFlag(isWinner),
+    team: team ?? null,
   }));
   await trx.insertInto('session_results').values(rows).execute();
 }
@@ -56,18 +58,23 @@ export function readResults(db: Database, sessionId: string): Promise<StoredResu
     .execute();
 }
 
-/** At most one for each write, since the group's version is its place in the order of entry. */
 export async function insertSession(
   { trx, version, groupId, userId, now }: SessionWrite,
   session: SessionFields & { id: string; matchId?: string },
 ): Promise<void> {
+  const { last_session_seq: seq } = await trx
+    .updateTable('groups')
+    .set((row) => ({ last_session_seq: row('last_session_seq', '+', 1) }))
+    .where('id', '=', groupId)
+    .returning('last_session_seq')
+    .executeTakeFirstOrThrow();
   await trx
     .insertInto('sessions')
     .values({
       ...columnsOf(session),
       id: session.id,
       group_id: groupId,
-      seq: version,
+      seq,
       changed_in: version,
       version: 1,
       match_id: session.matchId,

@@ -1,16 +1,14 @@
 import {
   compareNames,
   fromCursor,
-  oddsAt,
+  oddsBefore,
   outcomeOf,
   PAGE_SIZE,
   pageBefore,
   playerTallyOf,
   rankOf,
-  ratingsBefore,
   toCursor,
   toInstant,
-  wonAsUnderdog,
   xpOf,
 } from '@tracker/rules';
 import type { PlayedSession, SessionDetail, SessionSummary, Standings, Step } from '@tracker/rules';
@@ -23,16 +21,11 @@ import { authorName } from '../players/service';
 import type { GroupView } from '../stats/group-view';
 import { mayChange } from './service';
 
-function underdogWinnersOf(step: Step): string[] {
-  return step.results.filter((outcome) => wonAsUnderdog(step, outcome)).map((outcome) => outcome.playerId);
-}
-
 export function toSummary(
-  step: PlayedSession,
+  step: PlayedSession & Pick<Step, 'isUpset'>,
   roster: Roster,
   game: Row<'games'>,
   loggedAt: number,
-  underdogWinners: string[] = [],
 ): SessionSummary {
   const results = step.results.map((outcome) => ({
     ...roster.tag(outcome.playerId),
@@ -40,7 +33,8 @@ export function toSummary(
     score: outcome.score,
     isWinner: outcome.isWinner,
     rank: rankOf(outcome, step.results, Boolean(game.lowest_wins)),
-    wonAsUnderdog: underdogWinners.includes(outcome.playerId),
+    team: outcome.team ?? null,
+    wonAsUnderdog: step.isUpset && outcome.isWinner,
   }));
   const unranked = results.length + 1;
   return {
@@ -50,6 +44,8 @@ export function toSummary(
     playedAt: toInstant(step.playedAt),
     loggedAt: toInstant(loggedAt),
     cooperative: step.cooperative,
+    counted: step.counted,
+    isUpset: step.isUpset,
     results: results.sort(
       (a, b) => (a.rank ?? unranked) - (b.rank ?? unranked) || compareNames(a.name, b.name),
     ),
@@ -59,12 +55,12 @@ export function toSummary(
 export async function readSessionPage(
   db: Database,
   { roster, game }: GroupView,
-  steps: readonly Step[],
+  lists: readonly Step[][],
   cursor: string | undefined,
 ): Promise<{ items: SessionSummary[]; nextCursor: string | null }> {
   const before = cursor === undefined ? undefined : fromCursor(cursor);
   const { page, hasMore } = pageBefore(
-    steps,
+    lists,
     before && { playedAt: before.time, seq: before.seq },
     PAGE_SIZE,
   );
@@ -75,13 +71,7 @@ export async function readSessionPage(
   const loggedAt = new Map(rows.map((row) => [row.id, row.logged_at]));
   return {
     items: page.map((step) =>
-      toSummary(
-        step,
-        roster,
-        game(step.gameId),
-        loggedAt.get(step.id) ?? step.playedAt,
-        underdogWinnersOf(step),
-      ),
+      toSummary(step, roster, game(step.gameId), loggedAt.get(step.id) ?? step.playedAt),
     ),
     nextCursor: hasMore ? toCursor(last.playedAt, last.seq) : null,
   };
@@ -120,7 +110,7 @@ export async function readSessionDetail(
     member.groupId,
     step.results.map((outcome) => outcome.playerId),
   );
-  const summary = toSummary(step, roster, game, record.logged_at, underdogWinnersOf(step));
+  const summary = toSummary(step, roster, game, record.logged_at);
   const results = summary.results.map((result) => {
     const outcome = outcomeOf(step, result.playerId);
     const { earned } = playerTallyOf(standings, result.playerId);
@@ -128,9 +118,9 @@ export async function readSessionDetail(
     return {
       ...outcome,
       ...result,
-      ...oddsAt(outcome.ratingBefore, ratingsBefore(step)),
+      ...oddsBefore(step, outcome),
       achievements,
-      xp: xpOf(1, Number(outcome.isWinner), achievements),
+      xp: step.counted ? xpOf(1, Number(outcome.isWinner), achievements) : 0,
       isPersonalRecord: game.lowest_wins ? outcome.beatOwnLowest : outcome.beatOwnHighest,
     };
   });

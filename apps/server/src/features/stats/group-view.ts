@@ -1,9 +1,8 @@
 import { toInstant } from '@tracker/rules';
 import type { Mark, PlayerGameTally, Standings, Step } from '@tracker/rules';
 import type { Row } from '../../database/tables';
-import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
-import { readGames } from '../games/queries';
+import { readLibrary } from '../games/queries';
 import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
 
@@ -22,16 +21,13 @@ export async function readGroupView(
   for (;;) {
     const standings = await cache.read(group);
     const sessionCount = standings.steps.length;
-    const [roster, games] = await Promise.all([readRoster(db, group.groupId), readGames(db, group.groupId)]);
+    const [roster, library] = await Promise.all([
+      readRoster(db, group.groupId),
+      readLibrary(db, group.groupId),
+    ]);
     // A session that was added meanwhile could name a player or game that these two reads missed.
     if (standings.steps.length !== sessionCount) continue;
-    const gamesById = new Map(games.map((game) => [game.id, game]));
-    const game = (gameId: string): Row<'games'> => {
-      const found = gamesById.get(gameId);
-      if (!found) throw new Refusal('game_not_found');
-      return found;
-    };
-    return { standings, roster, game };
+    return { standings, roster, game: library.get };
   }
 }
 

@@ -32,7 +32,7 @@ export async function readChanges(
     const { changedIn, seq } = position;
     const page = db
       .selectFrom('sessions')
-      .select(['id', 'seq', 'changed_in', 'game_id', 'played_at', 'cooperative', 'deleted_at'])
+      .select(['id', 'seq', 'changed_in', 'game_id', 'played_at', 'cooperative', 'counted', 'deleted_at'])
       .where('group_id', '=', groupId)
       .where((row) => row(row.refTuple('changed_in', 'seq'), '>', row.tuple(changedIn, seq)))
       .orderBy('changed_in')
@@ -40,10 +40,12 @@ export async function readChanges(
       .limit(limit);
     const rows = await db
       .selectFrom(page.as('page'))
-      .innerJoin('session_results', 'session_results.session_id', 'page.id')
-      .innerJoin('players', 'players.id', 'session_results.player_id')
-      .selectAll('page')
-      .select(['counts_as', 'score', 'is_winner'])
+      // A deleted session may have lost its game and its results.
+      .leftJoin('games', 'games.id', 'page.game_id')
+      .leftJoin('session_results', 'session_results.session_id', 'page.id')
+      .leftJoin('players', 'players.id', 'session_results.player_id')
+      .select(['page.id', 'seq', 'changed_in', 'played_at', 'page.cooperative', 'counted', 'deleted_at'])
+      .select(['games.counts_as as gameId', 'players.counts_as as playerId', 'score', 'is_winner', 'team'])
       .orderBy('changed_in')
       .orderBy('seq')
       .orderBy('position')
@@ -56,14 +58,23 @@ export async function readChanges(
         position = { changedIn: row.changed_in, seq: row.seq };
         sessionCount++;
         results = [];
-        const { id, game_id: gameId, played_at: playedAt } = row;
-        const facts = { id, seq: row.seq, playedAt, cooperative: Boolean(row.cooperative), results };
+        const { id, gameId, played_at: playedAt } = row;
+        const facts = {
+          id,
+          seq: row.seq,
+          playedAt,
+          cooperative: Boolean(row.cooperative),
+          counted: Boolean(row.counted),
+          results,
+        };
         changes.set(
           id,
           row.deleted_at === null && gameId !== null ? { ...facts, gameId: shared(gameId) } : null,
         );
       }
-      results.push({ playerId: shared(row.counts_as), score: row.score, isWinner: Boolean(row.is_winner) });
+      const { playerId, score, team } = row;
+      if (playerId)
+        results.push({ playerId: shared(playerId), score, team, isWinner: Boolean(row.is_winner) });
     }
     if (sessionCount < limit) return { changes, position };
     await yieldToOthers();

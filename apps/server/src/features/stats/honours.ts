@@ -9,10 +9,11 @@ export type ProgressReader = (standings: Standings, player: RosterPlayer) => Pro
 export async function readProgress(db: Database, groupId: string): Promise<ProgressReader> {
   const owned = await db
     .selectFrom('games')
-    .select('owned_at')
+    .select((row) => row.fn.min('owned_at').as('since'))
     .where('group_id', '=', groupId)
     .where('owned_at', 'is not', null)
-    .orderBy('owned_at')
+    .groupBy('counts_as')
+    .orderBy('since')
     .limit(ACHIEVEMENTS.collector.goal)
     .execute();
   const titles = await db
@@ -24,7 +25,7 @@ export async function readProgress(db: Database, groupId: string): Promise<Progr
     .where('champion_at', 'is not', null)
     .groupBy('counts_as')
     .execute();
-  const gamesOwnedAt = owned.flatMap((game) => game.owned_at ?? []);
+  const gamesOwnedAt = owned.flatMap((game) => game.since ?? []);
   const firstTitles = new Map(titles.map((title) => [title.counts_as, title.first]));
   return (standings, { id, created_at: addedAt }) =>
     progressOf(playerTallyOf(standings, id), {

@@ -1,10 +1,9 @@
 import {
+  areRivals,
   compareNames,
   compareRivalries,
-  oddsAt,
   outcomeOf,
   playerTallyOf,
-  ratingsBefore,
   sampleSteps,
   toInstant,
   winRateOf,
@@ -87,10 +86,11 @@ export function toPlayerStats(view: GroupView, progress: ProgressReader, playerI
     asUnderdog: tally.asUnderdog,
     biggestUpset: biggestUpset && {
       ...linkTo(biggestUpset.step),
-      ...oddsAt(outcomeOf(biggestUpset.step, player.id).ratingBefore, ratingsBefore(biggestUpset.step)),
+      winChance: biggestUpset.value,
     },
     group: groupFigures(view, progress),
     rivals: [...tally.rivals]
+      .filter(([, pair]) => areRivals(pair))
       .sort(([, a], [, b]) => compareRivalries(a, b))
       .map(([rivalId]) => toRivalry(view, player.id, rivalId)),
   };

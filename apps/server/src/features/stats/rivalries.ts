@@ -78,6 +78,7 @@ export function toRivalryDetail(view: GroupView, aId: string, bId: string): Riva
     ratingA: recordOf(standings, aId).rating,
     ratingB: recordOf(standings, bId).rating,
     bothWon: pair.bothWon,
+    together: pair.together,
     neitherWon: pair.shared - pair.winsA - pair.winsB - pair.bothWon,
     isTopRivalry: topPairOf(standings) === pair,
     run:

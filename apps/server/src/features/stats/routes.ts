@@ -1,6 +1,6 @@
 import {
   MAX_LISTED_RIVALRIES,
-  oddsAt,
+  oddsOf,
   placeContenders,
   rankedRivalries,
   recordOf,
@@ -25,7 +25,11 @@ export const statsRoutes: Feature = ({ serve }, services) => {
       level: progress(standings, player).level,
     }));
     const topPair = topPairOf(standings);
-    return { items: placeContenders(rows), topRivalry: topPair && toListedRivalry(view, topPair) };
+    return {
+      items: placeContenders(rows),
+      topRivalry: topPair && toListedRivalry(view, topPair),
+      favourites: standings.favourites,
+    };
   });
 
   serve(statsApi.getPlayerStats, async ({ member, params }) => {
@@ -49,11 +53,14 @@ export const statsRoutes: Feature = ({ serve }, services) => {
     const gameId = query.gameId && game(query.gameId).id;
     const seats = query.playerIds
       .map((playerId) => roster.tag(playerId))
-      .map((tag) => ({ ...tag, ...figuresOf(recordOf(standings, tag.playerId, gameId)) }));
+      .map((tag, at) => ({
+        ...tag,
+        team: query.teams?.[at],
+        ...figuresOf(recordOf(standings, tag.playerId, gameId)),
+      }));
     if (new Set(seats.map((seat) => seat.playerId)).size < seats.length) throw new Refusal('player_twice');
-    const table = seats.map((seat) => seat.rating);
     return {
-      items: seats.map((seat) => ({ ...seat, ...oddsAt(seat.rating, table) })),
+      items: seats.map((seat) => ({ ...seat, ...oddsOf(seat, seats) })),
       favourites: standings.favourites,
     };
   });

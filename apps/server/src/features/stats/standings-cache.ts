@@ -19,7 +19,11 @@ const LONGEST_TURN_MS = 3;
 
 /** A group too large for the cache takes half of it, or it and the others would keep evicting each other. */
 function sizeOf({ standings }: Entry): number {
-  const results = [...standings.players.values()].reduce((sum, { steps }) => sum + steps.length, 0);
+  const lists = [
+    ...Array.from(standings.players.values(), ({ steps }) => steps),
+    ...standings.uncounted.values(),
+  ];
+  const results = lists.reduce((sum, steps) => sum + steps.length, 0);
   return Math.min(results + EMPTY_GROUP_SIZE, MAX_CACHED_RESULTS / 2);
 }
 

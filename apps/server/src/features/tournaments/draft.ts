@@ -27,8 +27,8 @@ export function createTournament(
 ): Promise<{ id: string; inviteCode: string }> {
   const { groupId, userId } = member;
   return writeGroup(db, groupId, async (trx, version) => {
-    const game = await readGame(trx, groupId, fields.gameId);
-    const typed = { ...formatColumns(fields), game_id: game.id, name: fields.name };
+    await readGame(trx, groupId, fields.gameId);
+    const typed = { ...formatColumns(fields), game_id: fields.gameId, name: fields.name };
     const row = await trx
       .insertInto('tournaments')
       .values({

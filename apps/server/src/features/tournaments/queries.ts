@@ -96,14 +96,18 @@ export function usersBehind({ roster }: Tournament, playerIds: readonly string[]
   return playerIds.flatMap((playerId) => roster.get(playerId).user_id ?? []);
 }
 
-export function summaryOf(row: Row<'tournaments'>, gameName: string, entryCount: number): TournamentSummary {
+export function summaryOf(
+  row: Row<'tournaments'>,
+  game: { id: string; name: string },
+  entryCount: number,
+): TournamentSummary {
   const unfinished = row.started_at === null ? 'draft' : 'running';
   return {
     id: row.id,
     groupId: row.group_id,
     name: row.name,
-    gameId: row.game_id,
-    gameName,
+    gameId: game.id,
+    gameName: game.name,
     format: row.format,
     status: row.finished_at === null ? unfinished : 'finished',
     entryCount,
@@ -119,9 +123,11 @@ export async function readTournamentPage(
 ): Promise<{ items: TournamentSummary[]; nextCursor: string | null }> {
   let query = db
     .selectFrom('tournaments')
-    .innerJoin('games', 'games.id', 'tournaments.game_id')
+    .innerJoin('games as named', 'named.id', 'tournaments.game_id')
+    .innerJoin('games', 'games.id', 'named.counts_as')
     .selectAll('tournaments')
     .select((row) => [
+      'games.id as gameId',
       'games.name as gameName',
       row
         .selectFrom('tournament_entries')
@@ -146,7 +152,9 @@ export async function readTournamentPage(
   const rows = await query.execute();
   const last = rows.length > PAGE_SIZE ? rows[PAGE_SIZE - 1] : undefined;
   return {
-    items: rows.slice(0, PAGE_SIZE).map((row) => summaryOf(row, row.gameName, row.entryCount ?? 0)),
+    items: rows
+      .slice(0, PAGE_SIZE)
+      .map((row) => summaryOf(row, { id: row.gameId, name: row.gameName }, row.entryCount ?? 0)),
     nextCursor: last ? toCursor(last.created_at, last.seq) : null,
   };
 }

@@ -61,7 +61,7 @@ export async function readTournamentDetail(
     .where('id', '=', row.organiser_id)
     .executeTakeFirst();
   return {
-    ...summaryOf(row, game.name, entries.length),
+    ...summaryOf(row, game, entries.length),
     inviteCode: row.invite_code,
     inviteUrl: `${publicUrl()}/tournaments/join?code=${row.invite_code}`,
     lowestWins: Boolean(game.lowest_wins),

@@ -1,10 +1,22 @@
-import { foldText, playersApi } from '@tracker/rules';
+import { playersApi } from '@tracker/rules';
 import type { Player } from '@tracker/rules';
 import { Redirect, router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Button, Card, Hint, List, ListRow, Loaded, Screen, Text, TextField } from '@/components';
+import {
+  Avatar,
+  Button,
+  Card,
+  Hint,
+  List,
+  ListRow,
+  Loaded,
+  Screen,
+  SearchField,
+  Text,
+  useMatches,
+} from '@/components';
 import { recentFirst } from '@/features/sessions/services/recent';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
@@ -23,21 +35,13 @@ export function ArriveScreen(): ReactElement {
   const guests = recentFirst(
     read.data?.items.filter((player) => player.userId === null && !player.isFormerMember) ?? [],
   );
+  const matches = useMatches(guests, typed);
   if (read.isFresh && guests.length === 0 && !picked) return <Redirect href={home} />;
 
   const header = (
     <>
       <Text>{t('claims.intro', { group: group.name })}</Text>
-      {guests.length >= SEARCH_FROM && (
-        <TextField
-          hideLabel
-          icon="search"
-          label={t('common.search')}
-          placeholder={t('common.search')}
-          value={typed}
-          onChangeText={setTyped}
-        />
-      )}
+      {guests.length >= SEARCH_FROM && <SearchField value={typed} onChangeText={setTyped} />}
     </>
   );
   return (
@@ -50,7 +54,7 @@ export function ArriveScreen(): ReactElement {
         {() => (
           <List
             header={guests.length > 0 && header}
-            items={guests.filter(({ name }) => foldText(name).includes(foldText(typed)))}
+            items={matches}
             keyOf={(guest) => guest.id}
             renderItem={(guest) => (
               <Card dense>

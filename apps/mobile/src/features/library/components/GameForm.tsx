@@ -6,7 +6,18 @@ import { useRef, useState } from 'react';
 import type { ReactElement } from 'react';
 import { Controller, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, Column, ConfirmDialog, FormField, Notice, Row, Screen, Toggle } from '@/components';
+import {
+  Button,
+  Card,
+  Column,
+  ConfirmDialog,
+  FormField,
+  Notice,
+  Row,
+  Screen,
+  Toggle,
+  useNearName,
+} from '@/components';
 import { useAction } from '@/services/use-action';
 import { useLibrary } from '../hooks/use-library';
 import { gameForm, toFormValues } from '../services/game-form';
@@ -27,7 +38,7 @@ interface Props {
 export function GameForm({ title, game, onSave, onSaved }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { findTwin } = useLibrary();
+  const { data: games = [], findTwin } = useLibrary();
   const { control, handleSubmit, setError, formState } = useForm({
     resolver: zodResolver(gameForm),
     defaultValues: toFormValues(game),
@@ -39,16 +50,23 @@ export function GameForm({ title, game, onSave, onSaved }: Props): ReactElement 
     isSaved.current ? navigation.dispatch(action) : setLeaving(action),
   );
 
-  const save = useAction(async ({ name = '', ...fields }: GameFields) => {
-    const twin = findTwin({ name, year: fields.year });
-    if (twin && twin.id !== game.id)
-      return setError('name', { message: 'duplicate_game' }, { shouldFocus: true });
-    const all = { ...fields, name };
-    await onSave(all, Object.fromEntries(Object.entries(all).filter(([key]) => key in dirtyFields)));
+  function finish(): void {
     isSaved.current = true;
     onSaved();
+  }
+  const { ask, question } = useNearName(game.id ? [] : games, finish);
+  const save = useAction(async (all: GameFields & { name: string }) => {
+    await onSave(all, Object.fromEntries(Object.entries(all).filter(([key]) => key in dirtyFields)));
+    finish();
   });
-  const submit = (): Promise<void> => handleSubmit((fields) => save.run(fields))();
+  const submitWith = (check: typeof ask): Promise<void> =>
+    handleSubmit(({ name = '', ...fields }) => {
+      const twin = findTwin({ name, year: fields.year });
+      if (twin && twin.id !== game.id) setError('name', { message: 'duplicate_game' }, { shouldFocus: true });
+      else check(name, () => save.run({ ...fields, name }));
+    })();
+  // The form is read again after the question, since it may have been changed meanwhile.
+  const submit = (): Promise<void> => submitWith((name) => ask(name, () => submitWith((_, add) => add())));
 
   return (
     <Screen
@@ -56,7 +74,7 @@ export function GameForm({ title, game, onSave, onSaved }: Props): ReactElement 
       footer={
         <>
           <Notice tone="error">{save.problem}</Notice>
-          <Button label={t('common.save')} busy={save.isBusy} onPress={submit} />
+          {question ?? <Button label={t('common.save')} busy={save.isBusy} onPress={submit} />}
         </>
       }
     >

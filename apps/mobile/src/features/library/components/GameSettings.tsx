@@ -1,5 +1,6 @@
 import { gamesApi } from '@tracker/rules';
 import type { Game, GameFields } from '@tracker/rules';
+import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -12,7 +13,8 @@ import { useLibrary } from '../hooks/use-library';
 
 export function GameSettings({ game }: { game: Game }): ReactElement {
   const { t } = useTranslation();
-  const ids = { groupId: useGroup().id, gameId: game.id };
+  const { id: groupId, role } = useGroup();
+  const ids = { groupId, gameId: game.id };
   const goBack = useGoBack();
   const { celebrateIfCollector } = useLibrary();
   const [isDeleting, setIsDeleting] = useState(false);
@@ -34,6 +36,14 @@ export function GameSettings({ game }: { game: Game }): ReactElement {
         />
       ))}
       <Notice tone="error">{change.problem}</Notice>
+      {role === 'admin' && (
+        <Button
+          look="tinted"
+          icon="merge-type"
+          label={t('merging.thisGame')}
+          onPress={() => router.push(`/groups/${groupId}/merge?kind=games&id=${game.id}`)}
+        />
+      )}
       {game.plays > 0 ? (
         <Hint>{t('library.cannotDelete')}</Hint>
       ) : (

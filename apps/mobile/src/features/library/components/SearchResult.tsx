@@ -3,7 +3,7 @@ import type { CatalogueGame } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FieldError, Icon, ListRow, Text, Tile } from '@/components';
+import { FieldError, Icon, ListRow, Text, Tile, useNearName } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { showToast } from '@/services/toasts';
@@ -15,12 +15,17 @@ import { describeGame } from '../services/game-facts';
 export function SearchResult({ game }: { game: CatalogueGame }): ReactElement {
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
-  const { findTwin, celebrateIfCollector } = useLibrary();
+  const { data: games = [], findTwin, celebrateIfCollector } = useLibrary();
+  const sayPresent = ({ name }: { name: string }): void =>
+    showToast({ title: t('problems.duplicate_game'), detail: name }, { urgent: true });
+  // Another entry of the catalogue is another game, however near its name.
+  const { ask, question } = useNearName(
+    games.filter(({ externalId }) => !externalId),
+    sayPresent,
+  );
   const [wasAdded, setWasAdded] = useState(false);
   const isInLibrary = wasAdded || findTwin(game) !== undefined;
   const add = useAction(async () => {
-    if (isInLibrary)
-      return showToast({ title: t('problems.duplicate_game'), detail: game.name }, { urgent: true });
     const details = await call(gamesApi.getCatalogueGame, { externalId: game.externalId });
     await call(gamesApi.addGame, { groupId, body: details });
     setWasAdded(true);
@@ -29,20 +34,23 @@ export function SearchResult({ game }: { game: CatalogueGame }): ReactElement {
 
   const icon = add.isBusy ? 'hourglass-empty' : isInLibrary ? 'check-circle' : 'add-circle-outline';
   return (
-    <ListRow
-      title={game.name}
-      detail={describeGame(game)}
-      leading={<Tile name={game.name} />}
-      trailing={<Icon name={icon} tone={isInLibrary ? 'success' : 'primary'} size={26} />}
-      onPress={() => add.run()}
-    >
-      {isInLibrary ? (
-        <Text variant="label" tone="success" role="status">
-          {t(wasAdded ? 'library.added' : 'problems.duplicate_game')}
-        </Text>
-      ) : (
-        <FieldError>{add.problem}</FieldError>
-      )}
-    </ListRow>
+    <>
+      <ListRow
+        title={game.name}
+        detail={describeGame(game)}
+        leading={<Tile name={game.name} />}
+        trailing={<Icon name={icon} tone={isInLibrary ? 'success' : 'primary'} size={26} />}
+        onPress={() => (isInLibrary ? sayPresent(game) : ask(game.name, add.run))}
+      >
+        {isInLibrary ? (
+          <Text variant="label" tone="success" role="status">
+            {t(wasAdded ? 'library.added' : 'problems.duplicate_game')}
+          </Text>
+        ) : (
+          <FieldError>{add.problem}</FieldError>
+        )}
+      </ListRow>
+      {question}
+    </>
   );
 }

@@ -3,13 +3,50 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, EmptyState, Loaded, Row, Screen, TextField } from '@/components';
+import {
+  Button,
+  Card,
+  EmptyState,
+  Icon,
+  ListRow,
+  Loaded,
+  Row,
+  Screen,
+  SearchField,
+  Tile,
+  useMatches,
+} from '@/components';
 import { useIsOnline } from '@/services/connection';
 import { useGroup } from '@/services/current-group';
 import { useGoBack } from '@/services/use-go-back';
 import { useRead } from '@/services/use-read';
 import { SearchResult } from '../components/SearchResult';
+import { useLibrary } from '../hooks/use-library';
 import { useSettled } from '../hooks/use-settled';
+
+const OWN_MATCHES = 3;
+
+/** The library as it was on opening, so that adding a game does not push the results down. */
+function OwnMatches({ q }: { q: string }): ReactElement | null {
+  const { t } = useTranslation();
+  const library = useLibrary().data;
+  const [games, setGames] = useState(library);
+  if (library && !games) setGames(library);
+  const matches = useMatches(games ?? [], q).slice(0, OWN_MATCHES);
+  if (!q || matches.length === 0) return null;
+  return (
+    <Card title={t('library.inLibrary')} gap="tight">
+      {matches.map(({ id, name }) => (
+        <ListRow
+          key={id}
+          title={name}
+          leading={<Tile name={name} size={36} />}
+          trailing={<Icon name="check-circle" tone="success" size={22} />}
+        />
+      ))}
+    </Card>
+  );
+}
 
 function Results({ q }: { q: string }): ReactElement {
   const { t } = useTranslation();
@@ -56,18 +93,14 @@ export function CatalogueScreen(): ReactElement {
         </Row>
       }
     >
-      <TextField
+      <SearchField
         autoFocus
-        hideLabel
         selectTextOnFocus
-        icon="search"
         label={t('library.search')}
-        placeholder={t('library.search')}
-        returnKeyType="search"
-        autoCorrect={false}
         value={typed}
         onChangeText={setTyped}
       />
+      <OwnMatches q={q} />
       {!isOnline && <EmptyState icon="cloud-off" message={t('library.needsConnection')} />}
       {isOnline && (q ? <Results q={q} /> : <EmptyState icon="search" message={t('library.searchHelp')} />)}
     </Screen>

@@ -1,4 +1,3 @@
-import { foldText } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
@@ -14,8 +13,9 @@ import {
   Pill,
   Row,
   Counter,
-  TextField,
+  SearchField,
   Tile,
+  useMatches,
 } from '@/components';
 import { useGroup } from '@/services/current-group';
 import { GameBadges } from '../components/GameBadges';
@@ -53,10 +53,7 @@ function Shelf({ games, groupId }: { games: LibraryGame[]; groupId: string }): R
   const { t } = useTranslation();
   const [filter, setFilter] = useState<Filter>('all');
   const [typed, setTyped] = useState('');
-  const wanted = foldText(typed);
-  const matches = games.filter(
-    (game) => PASSES[filter](game) && (!wanted || foldText(game.name).includes(wanted)),
-  );
+  const matches = useMatches(games, typed).filter(PASSES[filter]);
 
   const controls = (
     <>
@@ -73,15 +70,7 @@ function Shelf({ games, groupId }: { games: LibraryGame[]; groupId: string }): R
         ))}
       </Row>
       {(games.length >= SEARCHABLE_FROM || typed !== '') && (
-        <TextField
-          hideLabel
-          icon="search"
-          label={t('library.find')}
-          placeholder={t('library.find')}
-          autoCorrect={false}
-          value={typed}
-          onChangeText={setTyped}
-        />
+        <SearchField label={t('library.find')} value={typed} onChangeText={setTyped} />
       )}
     </>
   );
@@ -99,7 +88,9 @@ function Shelf({ games, groupId }: { games: LibraryGame[]; groupId: string }): R
       empty={
         <EmptyState
           icon="collections-bookmark"
-          message={wanted ? t('common.noMatches') : t(`library.empty.${games.length > 0 ? filter : 'all'}`)}
+          message={
+            typed.trim() ? t('common.noMatches') : t(`library.empty.${games.length > 0 ? filter : 'all'}`)
+          }
         />
       }
       renderItem={(game) => (

@@ -3,20 +3,29 @@ import type { PlayerTag, Rivalry } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Card, Column, Hint, Icon, OddsChip, Row, Text } from '@/components';
+import { Avatar, Card, Column, Hint, Icon, OddsLabel, Row, Text } from '@/components';
 import { useGroup } from '@/services/current-group';
+import { labelNote } from '../services/explain';
 
-export function useOpenRivalry(): (playerAId: string, playerBId: string) => void {
+export function useOpenRivalry(): (playerAId: string, playerBId: string, gameId?: string) => void {
   const groupId = useGroup().id;
-  return (playerAId, playerBId) => router.push(`/groups/${groupId}/rivalries/${playerAId}/${playerBId}`);
+  return (playerAId, playerBId, gameId) =>
+    router.push({
+      pathname: '/groups/[groupId]/rivalries/[playerAId]/[playerBId]',
+      params: { groupId, playerAId, playerBId, ...(gameId && { gameId }) },
+    });
 }
 
 /** Both labels, each at its player's side. */
 export function PairChips({ odds }: { odds: Pick<Rivalry, 'labelA' | 'labelB' | 'chanceA'> }): ReactElement {
   return (
-    <Row justify="space-between" gap="tight" wrap>
-      <OddsChip label={odds.labelA} chance={odds.chanceA} />
-      <OddsChip label={odds.labelB} chance={1 - odds.chanceA} />
+    <Row gap="tight" align="flex-start">
+      <Column fill>
+        <OddsLabel label={odds.labelA} winChance={odds.chanceA} />
+      </Column>
+      <Column fill>
+        <OddsLabel isRight label={odds.labelB} winChance={1 - odds.chanceA} />
+      </Column>
     </Row>
   );
 }
@@ -36,13 +45,14 @@ export function FaceOff({ rivalry, withAvatars }: { rivalry: Rivalry; withAvatar
     <Column>
       <Row align={withAvatars ? 'flex-start' : 'center'}>
         {side(rivalry.playerA, false)}
-        <Text
-          variant="title"
-          style={{ flexShrink: 0, alignSelf: 'center' }}
-        >{`${rivalry.winsA}–${rivalry.winsB}`}</Text>
+        <Column gap="none" align="center" style={{ alignSelf: 'center' }}>
+          <Text variant="title">{`${rivalry.winsA}–${rivalry.winsB}`}</Text>
+          <Hint>{t('rivalry.inWins')}</Hint>
+        </Column>
         {side(rivalry.playerB, true)}
       </Row>
       <PairChips odds={rivalry} />
+      <Hint>{labelNote(rivalry, t) ?? t('rivalry.fromOverallRatings')}</Hint>
       <Hint>{rivalry.isEarlyDays && t('rivalry.earlyDays')}</Hint>
     </Column>
   );

@@ -1,31 +1,71 @@
-import { statsApi } from '@tracker/rules';
+import { playersApi, sidesOf, statsApi } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, EmptyState, Hint, Loaded, OddsList, Pill, Row, Screen } from '@/components';
+import { Button, Card, EmptyState, Loaded, Loading, Notice, Pill, Row, Screen } from '@/components';
 import { GameFilter } from '@/features/sessions/components/FilterPill';
 import { PlayerPicker } from '@/features/sessions/components/PlayerPicker';
+import { TeamControls } from '@/features/sessions/components/TeamControls';
+import type { Reseat } from '@/features/sessions/components/TeamControls';
+import { gameFor, playerFor, useGameChoices, usePlayerChoices } from '@/features/sessions/hooks/use-choices';
+import type { PlayerChoice } from '@/features/sessions/hooks/use-choices';
 import { useSessions } from '@/features/sessions/hooks/use-sessions';
+import { blankDraft } from '@/features/sessions/services/draft';
+import { toggleSeat } from '@/features/sessions/services/seating';
+import type { Seating } from '@/features/sessions/services/seating';
 import { CountingButton } from '@/features/stats/components/CountingButton';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 import { useOpenRivalry } from '../components/RivalryCard';
+import { TableOddsCard, UNRATED } from '../components/TableOddsCard';
+import type { RatedPlayer } from '../components/TableOddsCard';
 import { TrackRecord } from '../components/TrackRecord';
 
-/** Odds for any table, starting from the last line-up. */
+/** A seat follows its guest into a claim or a merge, and goes if that player is seated already. */
+function asTheyAreNow({ seats, teamCount }: Seating, players: PlayerChoice[]): Seating {
+  const current = seats.flatMap((seat) => {
+    const player = playerFor(players, seat.playerId);
+    return player ? { ...seat, playerId: player.id, name: player.name } : [];
+  });
+  return {
+    teamCount,
+    seats: current.filter((seat) => seat === current.find(({ playerId }) => playerId === seat.playerId)),
+  };
+}
+
+/** Odds for any table, starting from the last line-up. They are worked out on the device, so they need no signal. */
 export function OddsScreen(): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
   const open = useOpenRivalry();
-  const lastLineup = useSessions().data?.[0]?.results.map((result) => result.playerId);
-  const [chosen, setChosen] = useState<string[]>();
+  const players = usePlayerChoices();
+  const playersRead = useRead(playersApi.listPlayers, { groupId });
+  const lastLineup = useSessions().data?.[0]?.results ?? [];
+  const [chosen, setChosen] = useState<Seating>();
   const [gameId, setGameId] = useState<string>();
   const [isPicking, setIsPicking] = useState(false);
-  const playerIds = chosen ?? lastLineup ?? [];
-  const [firstId, secondId] = playerIds;
-  const read = useRead(
-    statsApi.getOdds,
-    secondId ? { groupId, query: { playerIds: playerIds.join(), gameId } } : null,
+  const game = gameFor(useGameChoices(), gameId);
+  const board = useRead(statsApi.getLeaderboard, { groupId, query: { gameId: game?.id } });
+
+  const present = lastLineup.filter(({ playerId }) => !playerFor(players, playerId)?.isFormerMember);
+  const seating = asTheyAreNow(chosen ?? blankDraft(present), players);
+  const reseat: Reseat = (change) => setChosen(change(seating));
+  const { seats } = seating;
+  const [first, second] = seats;
+  const overall = (id: string): RatedPlayer => playerFor(players, id) ?? UNRATED;
+  const inGame = (id: string): RatedPlayer => board.data?.items.find((row) => row.playerId === id) ?? UNRATED;
+
+  const gameOdds = board.data ? (
+    <TableOddsCard
+      title={t('rivalry.byGameRating', { game: game?.name })}
+      seats={seats}
+      recordOf={inGame}
+      reseat={reseat}
+    />
+  ) : board.error ? (
+    <Notice icon="cloud-off">{t('rivalry.gameRatingsUnseen')}</Notice>
+  ) : (
+    <Loading />
   );
 
   return (
@@ -41,34 +81,42 @@ export function OddsScreen(): ReactElement {
           <GameFilter value={gameId} onChange={setGameId} />
         </Row>
       </Row>
-      {firstId && secondId ? (
-        <Loaded read={read}>
-          {({ items, favourites }) => (
-            <>
-              <Card icon="balance" title={t('rivalry.chanceToWin')}>
-                <OddsList seats={items} />
-                <Hint>{t(gameId ? 'rivalry.fromGameRatings' : 'rivalry.fromOverallRatings')}</Hint>
-                {items.length === 2 && (
-                  <Button
-                    look="tinted"
-                    label={t('rivalry.headToHead')}
-                    onPress={() => open(firstId, secondId)}
-                  />
-                )}
-              </Card>
-              <TrackRecord favourites={favourites} />
-            </>
+      {first && second ? (
+        <>
+          {game && gameOdds}
+          <TableOddsCard
+            title={t('rivalry.byOverallRating')}
+            seats={seats}
+            recordOf={overall}
+            reseat={reseat}
+          />
+          <Notice tone="accent">{sidesOf(seats).length < 2 && t('problems.one_team')}</Notice>
+          {seats.length > 2 || seating.teamCount ? (
+            <Card gap="row">
+              <TeamControls
+                seating={seating}
+                reseat={reseat}
+                ratingOf={(id) => (game && board.data ? inGame : overall)(id).rating}
+              />
+            </Card>
+          ) : (
+            <Button
+              look="tinted"
+              label={t('rivalry.headToHead')}
+              onPress={() => open(first.playerId, second.playerId, game?.id)}
+            />
           )}
-        </Loaded>
+          {board.data?.favourites && <TrackRecord favourites={board.data.favourites} />}
+        </>
       ) : (
-        <EmptyState icon="balance" message={t('rivalry.needTwo')} />
+        <Loaded read={playersRead}>
+          {() => <EmptyState icon="balance" message={t('rivalry.needTwo')} />}
+        </Loaded>
       )}
       {isPicking && (
         <PlayerPicker
-          pickedIds={playerIds}
-          onToggle={({ id }) =>
-            setChosen(playerIds.includes(id) ? playerIds.filter((other) => other !== id) : [...playerIds, id])
-          }
+          pickedIds={seats.map((seat) => seat.playerId)}
+          onToggle={(player) => reseat((current) => toggleSeat(current, player))}
           onClose={() => setIsPicking(false)}
         />
       )}

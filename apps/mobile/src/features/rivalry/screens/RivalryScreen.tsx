@@ -5,19 +5,22 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, List, Loaded, Loading, Screen, ListHeading, Text } from '@/components';
 import { SessionCard } from '@/features/sessions/components/SessionCard';
+import { gameFor, useGameChoices } from '@/features/sessions/hooks/use-choices';
 import { CountingButton } from '@/features/stats/components/CountingButton';
 import { useGroup } from '@/services/current-group';
 import { usePages, useRead } from '@/services/use-read';
-import { ByGameCard, ChanceCard, OddsCard, SplitCard } from '../components/RivalryCards';
+import { ByGameCard, ChanceCard, GameOddsCard, OddsCard, SplitCard } from '../components/RivalryCards';
 import { TrackRecord } from '../components/TrackRecord';
 import { explainLabel } from '../services/explain';
 
 function Overview({ rivalry }: { rivalry: ResponseOf<typeof statsApi.getRivalry> }): ReactElement {
   const { t } = useTranslation();
+  const game = gameFor(useGameChoices(), useLocalSearchParams<{ gameId?: string }>().gameId);
   const { why, caveat } = explainLabel(rivalry, t);
   return (
     <>
       <OddsCard rivalry={rivalry} />
+      {game && <GameOddsCard rivalry={rivalry} game={game} />}
       <Card icon="lightbulb-outline" title={t('rivalry.why.title')}>
         <Text>{why}</Text>
         {caveat && <Text tone="muted">{caveat}</Text>}

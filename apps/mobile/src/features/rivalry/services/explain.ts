@@ -7,10 +7,22 @@ type Facts = Pick<
   'playerA' | 'playerB' | 'ratingA' | 'ratingB' | 'winsA' | 'winsB' | 'shared' | 'labelA'
 >;
 
+type Labelled = Pick<Facts, 'winsA' | 'winsB' | 'labelA'>;
+
+function recordDisagrees({ winsA, winsB, labelA }: Labelled): boolean {
+  if (labelA === 'even') return Math.abs(winsA - winsB) > Math.max(1, (winsA + winsB) / 10);
+  return winsA + winsB > 0 && (labelA === 'favourite' ? winsA <= winsB : winsB <= winsA);
+}
+
+/** A short word on why, for wherever a label stands beside a record that seems to say otherwise. */
+export function labelNote(pair: Labelled, t: TFunction): string | undefined {
+  return recordDisagrees(pair) ? t('rivalry.despiteRecord') : undefined;
+}
+
 /** Why a pair has its labels, and a caveat where their own record seems to say otherwise. */
 export function explainLabel(facts: Facts, t: TFunction): { why: string; caveat: string | null } {
-  const a = { name: facts.playerA.name, rating: facts.ratingA, wins: facts.winsA };
-  const b = { name: facts.playerB.name, rating: facts.ratingB, wins: facts.winsB };
+  const a = { name: facts.playerA.name, rating: facts.ratingA };
+  const b = { name: facts.playerB.name, rating: facts.ratingB };
   const [ahead, behind] = a.rating >= b.rating ? [a, b] : [b, a];
   const isEven = facts.labelA === 'even';
   // An even pair's label changes soonest by the leader's wins, any other by the underdog's.
@@ -33,8 +45,5 @@ export function explainLabel(facts: Facts, t: TFunction): { why: string; caveat:
   });
 
   if (facts.shared === 0) return { why, caveat: t('rivalry.why.neverMet') };
-  const disagrees = isEven
-    ? Math.abs(a.wins - b.wins) > Math.max(1, (a.wins + b.wins) / 10)
-    : behind.wins >= ahead.wins;
-  return { why, caveat: disagrees ? t('rivalry.why.disagrees') : null };
+  return { why, caveat: recordDisagrees(facts) ? t('rivalry.why.disagrees') : null };
 }

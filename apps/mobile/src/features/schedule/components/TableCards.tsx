@@ -2,7 +2,7 @@ import { fitsTable, gamesApi, MAX_PLAYERS_PER_SESSION, statsApi } from '@tracker
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Hint, ListRow, Loaded, Notice, OddsList, ShortList, Tile } from '@/components';
+import { Card, Hint, likeliestFirst, ListRow, Loaded, Notice, OddsList, ShortList, Tile } from '@/components';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 
@@ -14,7 +14,8 @@ function OddsCard({ playerIds }: { playerIds: string[] }): ReactElement {
   });
   return (
     <Card icon="balance" title={t('schedule.event.odds')} testID="event-odds">
-      <Loaded read={odds}>{({ items }) => <OddsList seats={items} />}</Loaded>
+      <Loaded read={odds}>{({ items }) => <OddsList seats={likeliestFirst(items)} />}</Loaded>
+      <Hint>{t('rivalry.fromOverallRatings')}</Hint>
     </Card>
   );
 }

@@ -31,10 +31,18 @@ function wordsFor(session: SessionFields, part: SessionPart, names: Names): stri
       return typeof score === 'number' ? formatNumber(score) : null;
     }
     case 'table': {
-      const seats = session.results.map(({ playerId, isWinner }) =>
-        isWinner ? t('sessions.playerWon', { name: names[playerId] }) : names[playerId],
+      const seats = session.results.map(
+        ({ playerId, isWinner, team }) =>
+          (team ? `${t('sessions.teams.team')} ${team}: ` : '') +
+          (isWinner ? t('sessions.playerWon', { name: names[playerId] }) : names[playerId]),
       );
-      return [session.cooperative && t('sessions.cooperative'), ...seats.sort()].filter(Boolean).join('\n');
+      return [
+        session.cooperative && t('sessions.cooperative'),
+        !session.counted && t('sessions.uncounted'),
+        ...seats.sort(),
+      ]
+        .filter(Boolean)
+        .join('\n');
     }
   }
 }

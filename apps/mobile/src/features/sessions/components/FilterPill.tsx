@@ -2,7 +2,7 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ListRow, Pill, SearchDialog } from '@/components';
-import { useGameChoices } from '../hooks/use-choices';
+import { gameFor, useGameChoices } from '../hooks/use-choices';
 
 interface Props {
   /** Shown while nothing is chosen, and as the first choice. */
@@ -51,8 +51,16 @@ export function FilterPill({ allLabel, title, choices, value, onChange }: Props)
 /** Offers the games that have been played. */
 export function GameFilter(props: Pick<Props, 'value' | 'onChange'>): ReactElement {
   const { t } = useTranslation();
-  const played = useGameChoices().filter((game) => game.lastPlayedAt !== null || game.id === props.value);
+  const games = useGameChoices();
+  const value = gameFor(games, props.value)?.id;
+  const played = games.filter((game) => game.lastPlayedAt !== null || game.id === value);
   return (
-    <FilterPill {...props} title={t('sessions.game')} allLabel={t('sessions.allGames')} choices={played} />
+    <FilterPill
+      {...props}
+      value={value}
+      title={t('sessions.game')}
+      allLabel={t('sessions.allGames')}
+      choices={played}
+    />
   );
 }

@@ -3,7 +3,19 @@ import type { NewGame } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Column, FieldError, Hint, Icon, ListRow, Pill, Row, SearchDialog, Tile } from '@/components';
+import {
+  Card,
+  Column,
+  FieldError,
+  Hint,
+  Icon,
+  ListRow,
+  Pill,
+  Row,
+  SearchDialog,
+  Tile,
+  useNearName,
+} from '@/components';
 import { formatRelative } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import { useIsOnline } from '@/services/connection';
@@ -44,6 +56,9 @@ function NewGames({
     await outbox.add({ id, kind: 'game', groupId, body, queuedAt: Date.now() });
     onPick({ ...body, id });
   });
+  const { ask, question } = useNearName(library, onPick);
+  const offer = (body: NewGame & { name: string }): void => ask(body.name, () => add.run(body));
+  if (question) return question;
   if (typed === '') return <Hint>{t('sessions.typeToAddGame')}</Hint>;
 
   return (
@@ -58,14 +73,14 @@ function NewGames({
             detail={[year, t('sessions.fromCatalogue')].filter(Boolean).join(' · ')}
             leading={<Tile name={title} size={36} />}
             trailing={<Icon name="add" size={22} />}
-            onPress={() => add.run({ externalId, name: title, year, cooperative })}
+            onPress={() => offer({ externalId, name: title, year, cooperative })}
           />
         ))}
       {name.success && isNew({ name: name.data }) && (
         <ListRow
           title={t('sessions.addGame', { name: name.data })}
           trailing={<Icon name="add" size={22} />}
-          onPress={() => add.run({ name: name.data })}
+          onPress={() => offer({ name: name.data })}
         />
       )}
       <Hint>{!isOnline && t('sessions.searchOffline')}</Hint>
@@ -118,7 +133,7 @@ export function GameField({ games, value, onPick }: Props): ReactElement {
               onPress={() => pick(game)}
             />
           )}
-          renderMore={(typed) => <NewGames typed={typed} library={games} onPick={pick} />}
+          renderMore={(typed) => <NewGames key={typed} typed={typed} library={games} onPick={pick} />}
           onClose={() => setIsSearching(false)}
         />
       )}

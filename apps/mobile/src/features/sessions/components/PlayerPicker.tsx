@@ -1,54 +1,75 @@
 import { foldText, guestName } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Button, FieldError, Hint, ListRow, SearchDialog } from '@/components';
+import { Avatar, Button, FieldError, Hint, ListRow, SearchDialog, useNearName } from '@/components';
 import { formatRelative } from '@/i18n/format';
-import { problemText } from '@/i18n/problem-text';
+import { fieldProblem } from '@/i18n/problem-text';
 import { useGroup } from '@/services/current-group';
 import { newId } from '@/services/new-id';
 import { outbox } from '@/services/outbox';
 import { useAction } from '@/services/use-action';
 import { usePlayerChoices } from '../hooks/use-choices';
 
+type Named = { id: string; name: string };
+
+function NewGuest({
+  typed,
+  onPick,
+}: {
+  typed: string;
+  onPick: (player: Named) => void;
+}): ReactElement | null {
+  const { t } = useTranslation();
+  const groupId = useGroup().id;
+  const players = usePlayerChoices();
+  const { ask, question } = useNearName(players, onPick);
+  const add = useAction(
+    async (name: string) => {
+      const id = newId();
+      await outbox.add({ id, kind: 'guest', groupId, body: { name }, queuedAt: Date.now() });
+      onPick({ id, name });
+    },
+    { toast: true },
+  );
+  if (typed === '') return null;
+  const { data: name, error } = guestName.safeParse(typed);
+  if (name === undefined) return <FieldError>{fieldProblem(error)}</FieldError>;
+  if (players.some((player) => foldText(player.name) === foldText(name)))
+    return <Hint>{t('sessions.nameTaken')}</Hint>;
+  return (
+    question ?? (
+      <Button
+        look="tinted"
+        icon="person-add"
+        label={t('sessions.addGuest', { name })}
+        onPress={() => ask(name, () => add.run(name))}
+      />
+    )
+  );
+}
+
 interface Props {
   title?: string;
   pickedIds: readonly string[];
   canAddGuests?: boolean;
-  onToggle: (player: { id: string; name: string }) => void;
+  onToggle: (player: Named) => void;
   onClose: () => void;
 }
 
 /** Picks any number of players, the most recently seen first. */
 export function PlayerPicker({ title, pickedIds, canAddGuests, onToggle, onClose }: Props): ReactElement {
   const { t } = useTranslation();
-  const groupId = useGroup().id;
   const players = usePlayerChoices();
-  const addGuest = useAction(
-    async (name: string, clearSearch: () => void) => {
-      const id = newId();
-      await outbox.add({ id, kind: 'guest', groupId, body: { name }, queuedAt: Date.now() });
-      onToggle({ id, name });
-      clearSearch();
-    },
-    { toast: true },
+  const offerGuest = (typed: string, clearSearch: () => void): ReactElement => (
+    <NewGuest
+      key={typed}
+      typed={typed}
+      onPick={(player) => {
+        if (!pickedIds.includes(player.id)) onToggle(player);
+        clearSearch();
+      }}
+    />
   );
-
-  function offerGuest(typed: string, clearSearch: () => void): ReactElement | null {
-    if (typed === '') return null;
-    const name = guestName.safeParse(typed);
-    if (!name.success) return <FieldError>{problemText(name.error.issues[0]?.message)}</FieldError>;
-    if (players.some((player) => foldText(player.name) === foldText(typed)))
-      return <Hint>{t('sessions.nameTaken')}</Hint>;
-    return (
-      <Button
-        look="tinted"
-        icon="person-add"
-        label={t('sessions.addGuest', { name: name.data })}
-        onPress={() => addGuest.run(name.data, clearSearch)}
-      />
-    );
-  }
-
   return (
     <SearchDialog
       title={title ?? t('sessions.players')}

@@ -1,19 +1,19 @@
-import { ACHIEVEMENTS, XP_PER_PLAY, XP_PER_WIN } from '@tracker/rules';
-import type { ResultDetail } from '@tracker/rules';
+import { ACHIEVEMENTS, isContest, XP_PER_PLAY, XP_PER_WIN } from '@tracker/rules';
+import type { ResultDetail, SessionDetail } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Card, Chip, Column, EarlyDays, Hint, OddsChip, Row, Text } from '@/components';
+import { Avatar, Card, Chip, Column, EarlyDays, Hint, OddsLabel, Row, Text } from '@/components';
 import { formatChange, formatNumber } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 
 /** One player's part in a session, with every number explained. */
 export function ResultRow({
   result,
-  cooperative,
+  session,
 }: {
   result: ResultDetail;
-  cooperative: boolean;
+  session: SessionDetail;
 }): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
@@ -36,20 +36,25 @@ export function ResultRow({
       </Row>
       <Row wrap gap="tight">
         {isWinner && <Chip icon="emoji-events" tone="success" label={t('sessions.winner')} />}
-        {!cooperative && <OddsChip label={result.label} chance={result.winChance} />}
+        {result.team !== null && <Chip icon="groups" label={`${t('sessions.teams.team')} ${result.team}`} />}
+        {isContest(session) && (
+          <OddsLabel label={result.label} winChance={result.winChance} players={session.results.length} />
+        )}
         {result.isPersonalRecord && (
           <Chip icon="military-tech" tone="success" label={t('sessions.personalRecord')} />
         )}
       </Row>
-      <Column gap="none">
-        <Text variant="label">
-          {t('sessions.ratingMove', { before, after, change: formatChange(after - before) })}
-        </Text>
-        <Text variant="label">
-          {t('sessions.xpGained', { xp: result.xp })} <Hint>{xpParts.join(' + ')}</Hint>
-        </Text>
-        {!cooperative && <EarlyDays plays={result.playsBefore} />}
-      </Column>
+      {session.counted && (
+        <Column gap="none">
+          <Text variant="label">
+            {t('sessions.ratingMove', { before, after, change: formatChange(after - before) })}
+          </Text>
+          <Text variant="label">
+            {t('sessions.xpGained', { xp: result.xp })} <Hint>{xpParts.join(' + ')}</Hint>
+          </Text>
+          {isContest(session) && <EarlyDays plays={result.playsBefore} />}
+        </Column>
+      )}
     </Card>
   );
 }

@@ -1,11 +1,13 @@
+import { sidesOf } from '@tracker/rules';
 import type { SavedSession } from '@tracker/rules';
 import { useEffect } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import Animated, { FadeIn } from 'react-native-reanimated';
-import { Card, Chip, Column, Notice, Row, Text } from '@/components';
-import { formatChance, formatChange } from '@/i18n/format';
+import { Card, Chip, Column, Hint, Notice, Row, Text } from '@/components';
+import { formatChange, formatWholeChance } from '@/i18n/format';
 import { justSaved } from '../services/celebrate';
+import { ratingNote } from '../services/rating-note';
 
 const SHOWN_FOR_MS = 30_000;
 
@@ -18,6 +20,12 @@ export function SavedSummary({ saved, at }: { saved: SavedSession; at: number })
   }, [at]);
   const { session, levelUps } = saved;
   if (!session) return null;
+  const underdogs = sidesOf(session.results.filter((result) => result.wonAsUnderdog)).map((side) =>
+    t('sessions.upsetChance', {
+      names: side.map(({ name }) => name).join(' & '),
+      chance: formatWholeChance(side[0]?.winChance ?? 0),
+    }),
+  );
 
   return (
     <Animated.View entering={FadeIn}>
@@ -28,50 +36,47 @@ export function SavedSummary({ saved, at }: { saved: SavedSession; at: number })
         title={t('sessions.saved', { game: session.gameName })}
         gap="row"
       >
-        {session.results
-          .filter((result) => result.wonAsUnderdog)
-          .slice(0, 1)
-          .map(({ playerId, name, winChance }) => (
-            <Notice key={playerId} tone="accent" icon="bolt">
-              {t('sessions.upsetCall', { name, chance: formatChance(winChance) })}
-            </Notice>
-          ))}
-        {session.results.map(
-          ({ playerId, name, ratingBefore, ratingAfter, xp, achievements, isPersonalRecord }) => {
-            const level = levelUps.find((levelUp) => levelUp.playerId === playerId)?.level;
-            return (
-              <Column key={playerId} gap="tight">
-                <Row>
-                  <Text variant="strong" fill>
-                    {name}
-                  </Text>
-                  <Text variant="label">
-                    {t('sessions.gains', {
-                      rating: formatChange(Math.round(ratingAfter) - Math.round(ratingBefore)),
-                      xp,
-                    })}
-                  </Text>
-                </Row>
-                <Row wrap gap="tight">
-                  {level !== undefined && (
-                    <Chip icon="arrow-upward" label={t('sessions.levelUp', { level })} />
-                  )}
-                  {isPersonalRecord && (
-                    <Chip icon="military-tech" tone="success" label={t('sessions.personalRecord')} />
-                  )}
-                  {achievements.map((code) => (
-                    <Chip
-                      key={code}
-                      icon="emoji-events"
-                      tone="accent"
-                      label={t(`stats.achievements.${code}.title`)}
-                    />
-                  ))}
-                </Row>
-              </Column>
-            );
-          },
-        )}
+        <Notice tone="accent" icon="bolt">
+          {session.isUpset && t('sessions.upsetCall', { winners: underdogs.join(', ') })}
+        </Notice>
+        <Hint>{ratingNote(session)}</Hint>
+        {session.counted &&
+          session.results.map(
+            ({ playerId, name, ratingBefore, ratingAfter, xp, achievements, isPersonalRecord }) => {
+              const level = levelUps.find((levelUp) => levelUp.playerId === playerId)?.level;
+              return (
+                <Column key={playerId} gap="tight">
+                  <Row>
+                    <Text variant="strong" fill>
+                      {name}
+                    </Text>
+                    <Text variant="label">
+                      {t('sessions.gains', {
+                        rating: formatChange(Math.round(ratingAfter) - Math.round(ratingBefore)),
+                        xp,
+                      })}
+                    </Text>
+                  </Row>
+                  <Row wrap gap="tight">
+                    {level !== undefined && (
+                      <Chip icon="arrow-upward" label={t('sessions.levelUp', { level })} />
+                    )}
+                    {isPersonalRecord && (
+                      <Chip icon="military-tech" tone="success" label={t('sessions.personalRecord')} />
+                    )}
+                    {achievements.map((code) => (
+                      <Chip
+                        key={code}
+                        icon="emoji-events"
+                        tone="accent"
+                        label={t(`stats.achievements.${code}.title`)}
+                      />
+                    ))}
+                  </Row>
+                </Column>
+              );
+            },
+          )}
       </Card>
     </Animated.View>
   );

@@ -1,8 +1,9 @@
 import { readScore } from '@tracker/rules';
 import type { Odds } from '@tracker/rules';
+import { useState } from 'react';
 import type { ReactElement, Ref } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { TextInput } from 'react-native';
 import {
   Column,
@@ -10,7 +11,7 @@ import {
   FieldError,
   Icon,
   IconButton,
-  OddsChip,
+  OddsLabel,
   Row,
   Tappable,
   Text,
@@ -20,17 +21,14 @@ import { palette, radius, space, tones } from '@/constants/theme';
 import { formatNumber } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import type { Seat } from '../services/draft';
-
-// Each is the smallest keyboard on its platform with both a minus and a plus. The iOS number pad has neither.
-export const SCORE_KEYBOARD = Platform.select({
-  ios: 'numbers-and-punctuation',
-  android: 'phone-pad',
-  default: 'default',
-} as const);
+import { toggleSeat, toggleWinner } from '../services/seating';
+import { NEEDS_SIGN_KEY, SCORE_KEYBOARD, SignKey } from './ScoreKeys';
+import { TeamBadge } from './TeamControls';
+import type { Reseat } from './TeamControls';
 
 interface Props {
   seat: Seat;
-  odds: (Odds & { plays: number }) | null;
+  odds: (Odds & { plays: number; players: number }) | null;
   isBest: boolean;
   canWin: boolean;
   /** Until Save is tried, a sum that ends in its sign is only unfinished. */
@@ -38,8 +36,7 @@ interface Props {
   scoreRef: Ref<TextInput>;
   /** Undefined in the last row. */
   onNext?: () => void;
-  onChange: (changes: Partial<Seat>) => void;
-  onRemove: () => void;
+  reseat: Reseat;
 }
 
 export function SeatRow({
@@ -50,20 +47,28 @@ export function SeatRow({
   isStrict,
   scoreRef,
   onNext,
-  onChange,
-  onRemove,
+  reseat,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const { name, isWinner } = seat;
+  const { playerId, name, isWinner } = seat;
+  const [hasFocus, setHasFocus] = useState(false);
+  const setScore = (typed: string): void =>
+    reseat(({ seats, teamCount }) => ({
+      teamCount,
+      seats: seats.map((other) => (other.playerId === playerId ? { ...other, score: typed } : other)),
+    }));
   const { score, problem } = readScore(isStrict ? seat.score : seat.score.replace(/[\s+-]+$/, ''));
   const isSum = typeof score === 'number' && /\d\s*[+-]/.test(seat.score);
-  const remarks = [isSum && `= ${formatNumber(score)}`, isBest && t('sessions.bestScore')].filter(Boolean);
+  // The field shows only the end of a long sum, so all of it is spelt out beneath, where it can wrap.
+  const sum = isSum && `${seat.score.replace(/(\d)\s*([+-])\s*/g, '$1 $2 ').trim()} = ${formatNumber(score)}`;
+  const remarks = [sum, isBest && t('sessions.bestScore')].filter(Boolean);
   return (
     <Column gap="none">
       <Row gap="tight">
+        <TeamBadge seat={seat} reseat={reseat} />
         <Column gap="none" align="flex-start" fill>
           <Text variant="strong">{name}</Text>
-          {odds && <OddsChip label={odds.label} chance={odds.winChance} />}
+          {odds && !seat.team && <OddsLabel {...odds} />}
         </Column>
         <View style={styles.score}>
           <TextField
@@ -80,7 +85,9 @@ export function SeatRow({
             returnKeyType={onNext ? 'next' : 'done'}
             blurOnSubmit={!onNext}
             onSubmitEditing={onNext}
-            onChangeText={(typed) => onChange({ score: typed })}
+            onChangeText={setScore}
+            onFocus={() => setHasFocus(true)}
+            onBlur={() => setHasFocus(false)}
             style={[styles.digits, isBest && styles.best]}
           />
         </View>
@@ -89,25 +96,35 @@ export function SeatRow({
             role="checkbox"
             aria-checked={isWinner}
             aria-label={t('sessions.playerWon', { name })}
-            onPress={() => onChange({ isWinner: !isWinner })}
+            onPress={() => reseat((seating) => toggleWinner(seating, playerId))}
             style={[styles.winner, isWinner && styles.won]}
           >
             <Icon name="emoji-events" tone={isWinner ? 'text' : 'muted'} size={isWinner ? 22 : 24} />
             {isWinner && <Text variant="tab">{t('sessions.won')}</Text>}
           </Tappable>
         )}
-        <IconButton
-          icon="close"
-          tone="muted"
-          label={t('sessions.remove', { name })}
-          onPress={onRemove}
-          style={styles.remove}
-        />
+        {NEEDS_SIGN_KEY && hasFocus ? (
+          <SignKey typed={seat.score} onChange={setScore} style={styles.lastKey} />
+        ) : (
+          <IconButton
+            icon="close"
+            tone="muted"
+            label={t('sessions.remove', { name })}
+            onPress={() => reseat((seating) => toggleSeat(seating, { id: playerId, name }))}
+            style={styles.lastKey}
+          />
+        )}
       </Row>
-      <Row justify="space-between">
-        <View>{odds && <EarlyDays plays={odds.plays} />}</View>
+      <Row wrap style={styles.beneath}>
+        {odds && Boolean(seat.team) && <OddsLabel {...odds} />}
+        {odds && <EarlyDays plays={odds.plays} />}
         {remarks.length > 0 && (
-          <Text variant="chip" tone="success" style={canWin ? styles.underScore : undefined}>
+          <Text
+            variant="chip"
+            tone="success"
+            align="right"
+            style={[styles.remarks, canWin && !sum && styles.underScore]}
+          >
             {remarks.join(' · ')}
           </Text>
         )}
@@ -129,6 +146,8 @@ const styles = StyleSheet.create({
     borderColor: palette.hairline,
   },
   won: { backgroundColor: palette.accent, borderColor: palette.accent },
-  remove: { marginRight: -space.page, marginLeft: -space.tight },
+  beneath: { rowGap: 0, paddingTop: 2 },
+  remarks: { flexGrow: 1 },
+  lastKey: { marginRight: -space.page, marginLeft: -space.tight },
   underScore: { marginRight: 76 },
 });

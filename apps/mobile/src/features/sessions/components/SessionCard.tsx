@@ -1,3 +1,4 @@
+import { hasTeams, sidesOf, winnersOf } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -8,32 +9,34 @@ import type { ListedSession } from '../hooks/use-sessions';
 
 const LONGEST_UNBROKEN = 24;
 
-function roll(results: ListedSession['results']): string {
-  const entries = results.map(({ name, score }) =>
-    score === null ? name : `${name}: ${formatNumber(score)}`,
-  );
+function entryOf({ name, score }: ListedSession['results'][number]): string {
+  const entry = score === null ? name : `${name}: ${formatNumber(score)}`;
   // No-break spaces keep a name with its score, unless that could not fit a line.
-  return entries
-    .map((entry) => (entry.length > LONGEST_UNBROKEN ? entry : entry.replace(/ /g, '\u00a0')))
+  return entry.length > LONGEST_UNBROKEN ? entry : entry.replace(/ /g, '\u00a0');
+}
+
+function roll(results: ListedSession['results']): string {
+  return sidesOf(results)
+    .map((side) => side.map(entryOf).join(' & '))
     .join(' · ');
 }
 
 export function SessionChips({ session }: { session: ListedSession }): ReactElement {
   const { t } = useTranslation();
-  const { cooperative, results, isWaiting } = session;
-  const winners = results.filter((result) => result.isWinner);
+  const { cooperative, counted, isUpset, results, isWaiting } = session;
+  const winners = winnersOf(results);
   return (
     <>
       {cooperative && (
         <Chip
           icon="handshake"
           tone={winners.length > 0 ? 'success' : 'muted'}
-          label={t(winners.length > 0 ? 'sessions.coopWon' : 'sessions.coopLost')}
+          label={t(winners.length > 0 ? 'sessions.coopWon' : counted ? 'sessions.coopLost' : 'library.coop')}
         />
       )}
-      {winners.some((winner) => winner.wonAsUnderdog) && (
-        <Chip icon="bolt" tone="accent" label={t('sessions.upset')} />
-      )}
+      {hasTeams(results) && <Chip icon="groups" label={t('sessions.teams.title')} />}
+      {!counted && <Chip icon="notes" tone="muted" label={t('sessions.uncounted')} />}
+      {isUpset && <Chip icon="bolt" tone="accent" label={t('sessions.upset')} />}
       {isWaiting && <Chip icon="schedule" tone="muted" label={t('sessions.waiting')} />}
     </>
   );
@@ -43,7 +46,7 @@ export function SessionChips({ session }: { session: ListedSession }): ReactElem
 export function SessionBrief({ session }: { session: ListedSession }): ReactElement {
   const { t } = useTranslation();
   const { gameName, playedAt, results } = session;
-  const winners = results.filter((result) => result.isWinner);
+  const winners = winnersOf(results);
   const others = results.filter((result) => !result.isWinner);
   return (
     <Row gap="cards" align="flex-start">

@@ -2,7 +2,17 @@ import type { SessionFields } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, DateTimeField, DraftBar, FieldError, Notice, Screen, TextField } from '@/components';
+import {
+  Button,
+  Card,
+  DateTimeField,
+  DraftBar,
+  FieldError,
+  Notice,
+  Screen,
+  TextField,
+  Toggle,
+} from '@/components';
 import { problemText } from '@/i18n/problem-text';
 import { useAction } from '@/services/use-action';
 import type { DraftForm } from '@/services/use-draft';
@@ -34,9 +44,10 @@ export function SessionForm({ title, form, ratings, onSave, children }: Props): 
   const games = useGameChoices();
   const [openedAt] = useState(() => Date.now());
   const [triedAt, setTriedAt] = useState<number | null>(null);
-  const save = useAction(async () => {
+  const save = useAction(async (counted: boolean) => {
     const now = Date.now();
-    const { session } = checkDraft(draft, now);
+    if (counted !== draft.counted) change({ counted });
+    const { session } = checkDraft({ ...draft, counted }, now);
     if (session) await onSave(session);
     else setTriedAt(now);
   });
@@ -50,6 +61,8 @@ export function SessionForm({ title, form, ratings, onSave, children }: Props): 
     (scores ?? playedAt ?? durationMin ?? notes) &&
       t(scores ? 'sessions.checkScores' : 'sessions.checkDetails'),
   ].find(Boolean);
+  const isOnlyARecord =
+    blocker && triedAt !== null && checkDraft({ ...draft, counted: false }, triedAt).session;
 
   return (
     <Screen
@@ -57,7 +70,15 @@ export function SessionForm({ title, form, ratings, onSave, children }: Props): 
       footer={
         <>
           <Notice tone="error">{blocker ?? save.problem}</Notice>
-          <Button icon="check" label={t('common.save')} busy={save.isBusy} onPress={() => save.run()} />
+          {isOnlyARecord && (
+            <Button look="tinted" label={t('sessions.saveUncounted')} onPress={() => save.run(false)} />
+          )}
+          <Button
+            icon="check"
+            label={t(draft.counted ? 'common.save' : 'sessions.saveUncounted')}
+            busy={save.isBusy}
+            onPress={() => save.run(draft.counted)}
+          />
         </>
       }
     >
@@ -98,6 +119,12 @@ export function SessionForm({ title, form, ratings, onSave, children }: Props): 
           value={draft.notes}
           error={notes && problemText(notes)}
           onChangeText={(typed) => change({ notes: typed })}
+        />
+        <Toggle
+          label={t('sessions.counted')}
+          hint={t('sessions.countedHint')}
+          value={draft.counted}
+          onChange={(counted) => change({ counted })}
         />
       </Card>
     </Screen>

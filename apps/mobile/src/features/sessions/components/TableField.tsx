@@ -1,4 +1,12 @@
-import { bestScoreOf, isWinnerOutscored, oddsAt, readScore, START_RATING } from '@tracker/rules';
+import {
+  bestScoreOf,
+  isContest,
+  isWinnerOutscored,
+  oddsOf,
+  readScore,
+  sidesOf,
+  START_RATING,
+} from '@tracker/rules';
 import { useRef, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,12 +14,14 @@ import type { TextInput } from 'react-native';
 import { Card, Divider, Hint, Notice, Pill, Row, Toggle } from '@/components';
 import type { DraftForm } from '@/services/use-draft';
 import { usePlayerChoices } from '../hooks/use-choices';
-import { seatFor } from '../services/draft';
-import type { Draft, Seat } from '../services/draft';
+import type { Draft } from '../services/draft';
+import { toggleSeat, withoutTeams } from '../services/seating';
 import { PlayerPicker } from './PlayerPicker';
 import { SeatRow } from './SeatRow';
+import { TeamControls } from './TeamControls';
 
 const SUGGESTED_PLAYERS = 3;
+const USUAL_TABLE = 6;
 
 export type Ratings = readonly { id: string; rating: number; plays: number }[];
 
@@ -30,16 +40,16 @@ export function TableField({ draft, change, ratings, lowestWins, wasSaveTried }:
   const { seats, cooperative, didTeamWin } = draft;
   const players = usePlayerChoices();
   const [isPicking, setIsPicking] = useState(false);
+  const [cleared, setCleared] = useState<Partial<Draft>>();
   const scoreFields = useRef<(TextInput | null)[]>([]);
   const seatedIds = seats.map((seat) => seat.playerId);
 
-  const records = seatedIds.map(
-    (id) => ratings?.find((known) => known.id === id) ?? { rating: START_RATING, plays: 0 },
-  );
-  const table = records.map((record) => record.rating);
+  const recordOf = (playerId: string): Ratings[number] =>
+    ratings?.find(({ id }) => id === playerId) ?? { id: playerId, rating: START_RATING, plays: 0 };
+  const table = seats.map(({ playerId, team }) => ({ ...recordOf(playerId), team }));
   const odds =
-    ratings && !cooperative && seats.length >= 2
-      ? records.map(({ rating, plays }) => ({ ...oddsAt(rating, table), plays }))
+    ratings && isContest(draft) && sidesOf(seats).length >= 2
+      ? table.map((seat) => ({ ...oddsOf(seat, table), plays: seat.plays, players: seats.length }))
       : [];
   const scores = seats.map((seat) => readScore(seat.score).score ?? null);
   const best =
@@ -54,17 +64,13 @@ export function TableField({ draft, change, ratings, lowestWins, wasSaveTried }:
       lowestWins,
     );
 
-  const toggle = ({ id, name }: { id: string; name: string }): void =>
-    change((current) => {
-      const others = current.seats.filter((seat) => seat.playerId !== id);
-      return {
-        seats: others.length < current.seats.length ? others : [...others, seatFor({ playerId: id, name })],
-      };
-    });
-  const changeSeat = (playerId: string, changes: Partial<Seat>): void =>
-    change((current) => ({
-      seats: current.seats.map((seat) => (seat.playerId === playerId ? { ...seat, ...changes } : seat)),
-    }));
+  const toggle = (player: { id: string; name: string }): void =>
+    change((current) => toggleSeat(current, player));
+
+  function clearTable(): void {
+    setCleared({ seats, teamCount: draft.teamCount, cooperative });
+    change({ seats: [], teamCount: undefined });
+  }
 
   return (
     <Card
@@ -83,17 +89,17 @@ export function TableField({ draft, change, ratings, lowestWins, wasSaveTried }:
           isStrict={wasSaveTried}
           scoreRef={(field) => void (scoreFields.current[at] = field)}
           onNext={at < seats.length - 1 ? () => scoreFields.current[at + 1]?.focus() : undefined}
-          onChange={(changes) => changeSeat(seat.playerId, changes)}
-          onRemove={() => toggle({ id: seat.playerId, name: seat.name })}
+          reseat={change}
         />
       ))}
+      <Hint>{odds.length > 0 && t('rivalry.fromOverallRatings')}</Hint>
       <Notice tone="muted">
         {isWinnerBehind && t(lowestWins ? 'sessions.winnerNotLowest' : 'sessions.winnerNotHighest')}
       </Notice>
       <Row wrap>
         {players
           .filter(({ id, isFormerMember }) => !seatedIds.includes(id) && !isFormerMember)
-          .slice(0, SUGGESTED_PLAYERS)
+          .slice(0, Math.max(SUGGESTED_PLAYERS, USUAL_TABLE - seats.length))
           .map((player) => (
             <Pill
               key={player.id}
@@ -110,13 +116,36 @@ export function TableField({ draft, change, ratings, lowestWins, wasSaveTried }:
           label={t('sessions.otherPlayers')}
           onPress={() => setIsPicking(true)}
         />
+        {seats.length > 1 && (
+          <Pill
+            role="button"
+            tone="muted"
+            icon="clear-all"
+            label={t('sessions.clearTable')}
+            onPress={clearTable}
+          />
+        )}
+        {seats.length === 0 && cleared && (
+          <Pill
+            role="button"
+            tone="muted"
+            icon="undo"
+            label={t('common.undo')}
+            onPress={() => change(cleared)}
+          />
+        )}
       </Row>
       <Divider />
+      {!cooperative && (
+        <TeamControls seating={draft} reseat={change} ratingOf={ratings && ((id) => recordOf(id).rating)} />
+      )}
       <Toggle
         label={t('sessions.cooperative')}
         hint={t('sessions.cooperativeHint')}
         value={cooperative}
-        onChange={(value) => change({ cooperative: value, isCooperativeChosen: true })}
+        onChange={(value) =>
+          change({ ...withoutTeams(draft), cooperative: value, isCooperativeChosen: true })
+        }
       />
       {cooperative && (
         <Row>

@@ -7,11 +7,24 @@ import { useOutbox } from '@/services/outbox';
 import { useRead } from '@/services/use-read';
 import { recentFirst } from '../services/recent';
 
-export type GameChoice = Pick<Game, 'id' | 'name' | 'year' | 'cooperative' | 'lowestWins' | 'lastPlayedAt'>;
+export type GameChoice = Pick<
+  Game,
+  'id' | 'name' | 'year' | 'cooperative' | 'lowestWins' | 'lastPlayedAt' | 'mergedGames'
+>;
 export type PlayerChoice = Pick<
   Player,
-  'id' | 'name' | 'avatarUrl' | 'rating' | 'plays' | 'lastPlayedAt' | 'isFormerMember'
+  'id' | 'name' | 'avatarUrl' | 'rating' | 'plays' | 'lastPlayedAt' | 'isFormerMember' | 'claimedGuests'
 >;
+
+/** The game that an id counts as, since it may have been merged into another. */
+export function gameFor(games: GameChoice[], gameId: string | undefined): GameChoice | undefined {
+  return games.find((game) => [game, ...game.mergedGames].some(({ id }) => id === gameId));
+}
+
+/** The player whom an id counts as, since they may have been claimed or merged. */
+export function playerFor(players: PlayerChoice[], playerId: string): PlayerChoice | undefined {
+  return players.find((player) => [player, ...player.claimedGuests].some(({ id }) => id === playerId));
+}
 
 /** The library, the most recently played first. */
 export function useGameChoices(): GameChoice[] {
@@ -33,6 +46,7 @@ export function usePlayerChoices(): PlayerChoice[] {
       plays: 0,
       lastPlayedAt: null,
       isFormerMember: false,
+      claimedGuests: [],
     }));
     const known = recentFirst(stored?.items ?? []);
     return [...queued.filter((guest) => !known.some(({ id }) => id === guest.id)), ...known];

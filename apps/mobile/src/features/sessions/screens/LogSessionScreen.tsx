@@ -51,7 +51,8 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
       ? { id: repeated.gameId, name: repeated.gameName, cooperative: repeated.cooperative }
       : games.find(({ id }) => id === params.gameId);
     return {
-      ...blankDraft(lineup),
+      // Only Play again keeps the teams.
+      ...blankDraft(repeated ? lineup : lineup.map(({ playerId, name }) => ({ playerId, name }))),
       ...(game && { game: { id: game.id, name: game.name }, cooperative: game.cooperative }),
     };
   }

@@ -17,6 +17,7 @@ import { useRead } from '@/services/use-read';
 import { ResultRow } from '../components/ResultRow';
 import { SessionChips } from '../components/SessionCard';
 import { justSaved } from '../services/celebrate';
+import { ratingNote } from '../services/rating-note';
 
 function Overview({ session }: { session: SessionDetail }): ReactElement {
   const { t } = useTranslation();
@@ -97,9 +98,9 @@ export function SessionScreen(): ReactElement {
         {(session) => (
           <>
             <Overview session={session} />
-            <Hint>{t(session.cooperative ? 'sessions.coopIsDraw' : 'sessions.oddsFromBefore')}</Hint>
+            <Hint>{ratingNote(session) ?? t('sessions.oddsFromBefore')}</Hint>
             {session.results.map((result) => (
-              <ResultRow key={result.playerId} result={result} cooperative={session.cooperative} />
+              <ResultRow key={result.playerId} result={result} session={session} />
             ))}
             {session.canChange && (
               <Button

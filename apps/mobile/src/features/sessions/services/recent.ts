@@ -10,12 +10,14 @@ export function summaryOfQueued({ body, names, queuedAt }: QueuedSession): Sessi
   const table = body.results.map((result) => ({ ...result, score: result.score ?? null }));
   return {
     ...body,
+    isUpset: false,
     gameName: names[body.gameId] ?? '',
     loggedAt: new Date(queuedAt).toISOString(),
     results: table.map((result) => ({
       ...result,
       name: names[result.playerId] ?? '',
       avatarUrl: null,
+      team: result.team ?? null,
       rank: result.isWinner ? 1 : null,
       wonAsUnderdog: false,
     })),

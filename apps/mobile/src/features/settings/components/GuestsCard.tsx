@@ -3,7 +3,8 @@ import type { Player } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Button, Card, Hint, IconButton, ListRow, ShortList } from '@/components';
+import { Avatar, Button, Card, ConfirmDialog, Hint, IconButton, ListRow, Row, ShortList } from '@/components';
+import { usePlayerChoices } from '@/features/sessions/hooks/use-choices';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { newId } from '@/services/new-id';
@@ -17,6 +18,8 @@ export function GuestsCard({ guests }: { guests: Player[] }): ReactElement {
   const waiting = useOutbox(groupId, 'guest').waiting.filter(
     ({ id }) => !guests.some((guest) => guest.id === id),
   );
+  const everyone = usePlayerChoices();
+  const [deleting, setDeleting] = useState<{ id: string; name: string }>();
   const [editing, setEditing] = useState<{ id: string; name?: string }>();
 
   async function save({ id, name: oldName }: { id: string; name?: string }, name: string): Promise<void> {
@@ -36,11 +39,21 @@ export function GuestsCard({ guests }: { guests: Player[] }): ReactElement {
             detail={t('common.plays', { count: plays })}
             leading={<Avatar name={name} />}
             trailing={
-              <IconButton
-                icon="edit"
-                label={t('settings.renameNamed', { name })}
-                onPress={() => setEditing({ id, name })}
-              />
+              <Row gap="none">
+                {plays === 0 && (
+                  <IconButton
+                    icon="delete-outline"
+                    tone="muted"
+                    label={t('settings.deleteNamed', { name })}
+                    onPress={() => setDeleting({ id, name })}
+                  />
+                )}
+                <IconButton
+                  icon="edit"
+                  label={t('settings.renameNamed', { name })}
+                  onPress={() => setEditing({ id, name })}
+                />
+              </Row>
             }
           />
         )}
@@ -54,12 +67,23 @@ export function GuestsCard({ guests }: { guests: Player[] }): ReactElement {
         label={t('settings.addGuest')}
         onPress={() => setEditing({ id: newId() })}
       />
+      {deleting && (
+        <ConfirmDialog
+          danger
+          title={t('settings.deleteTitle', deleting)}
+          message={t('settings.deleteGuestMessage')}
+          confirmLabel={t('common.delete')}
+          onConfirm={() => call(playersApi.deleteGuest, { groupId, playerId: deleting.id })}
+          onClose={() => setDeleting(undefined)}
+        />
+      )}
       {editing && (
         <NameDialog
           title={t(editing.name ? 'settings.renameGuest' : 'settings.addGuest')}
           label={t('settings.guestName')}
           name={editing.name}
           schema={playersApi.renameGuest.body}
+          existing={editing.name ? [] : everyone}
           onSave={({ name }) => save(editing, name)}
           onClose={() => setEditing(undefined)}
         />

@@ -2,9 +2,10 @@ import { playersApi } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Loaded, Screen } from '@/components';
+import { MergedCard } from '@/features/merging/components/MergedCard';
+import { TwinsCard } from '@/features/merging/components/TwinsCard';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
-import { ClaimsCard } from '../components/ClaimsCard';
 import { ExitButtons } from '../components/ExitButtons';
 import { HistoryCard } from '../components/HistoryCard';
 import { GuestsCard } from '../components/GuestsCard';
@@ -14,7 +15,8 @@ import { NameCard } from '../components/NameCard';
 
 export function GroupSettingsScreen(): ReactElement {
   const { t } = useTranslation();
-  const players = useRead(playersApi.listPlayers, { groupId: useGroup().id });
+  const { id: groupId, role } = useGroup();
+  const players = useRead(playersApi.listPlayers, { groupId });
   return (
     <Screen title={t('groups.settings')}>
       <NameCard />
@@ -24,7 +26,8 @@ export function GroupSettingsScreen(): ReactElement {
           <>
             <MembersCard members={items.filter((player) => player.role !== null)} />
             <GuestsCard guests={items.filter((player) => player.userId === null && !player.isFormerMember)} />
-            <ClaimsCard players={items} />
+            <MergedCard kind="players" />
+            {role === 'admin' && <TwinsCard />}
           </>
         )}
       </Loaded>

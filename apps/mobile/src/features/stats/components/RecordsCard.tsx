@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Card, Icon, ListRow, Row, Counter } from '@/components';
 import type { IconName } from '@/components';
 import { useOpenSession } from '@/features/sessions/components/SessionCard';
-import { formatChance, formatDate, formatNumber } from '@/i18n/format';
+import { formatDate, formatNumber, formatWholeChance } from '@/i18n/format';
 
 function Record({
   icon,
@@ -48,7 +48,7 @@ export function RecordsCard({ stats }: { stats: PlayerStats }): ReactElement {
       {biggestUpset && (
         <Record
           icon="bolt"
-          title={t('stats.biggestUpset', { chance: formatChance(biggestUpset.winChance) })}
+          title={t('stats.biggestUpset', { chance: formatWholeChance(biggestUpset.winChance) })}
           at={biggestUpset}
         />
       )}

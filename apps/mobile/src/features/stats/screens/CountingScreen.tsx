@@ -5,7 +5,10 @@ import { Card, Screen, Text } from '@/components';
 const TOPICS = [
   ['rating', 'trending-up'],
   ['cooperative', 'handshake'],
+  ['teams', 'groups'],
+  ['uncounted', 'notes'],
   ['labels', 'balance'],
+  ['upsets', 'bolt'],
   ['xp', 'stars'],
   ['streaks', 'local-fire-department'],
   ['rivalries', 'sports-kabaddi'],

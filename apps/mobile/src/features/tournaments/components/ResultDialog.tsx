@@ -5,7 +5,7 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Column, Dialog, Hint, Notice, Pill, TextField, Toggle } from '@/components';
-import { SCORE_KEYBOARD } from '@/features/sessions/components/SeatRow';
+import { NEEDS_SIGN_KEY, SCORE_KEYBOARD, SignKey } from '@/features/sessions/components/ScoreKeys';
 import { toastAchievements } from '@/features/sessions/services/celebrate';
 import { formatDayAndTime } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
@@ -97,6 +97,8 @@ export function ResultDialog({ tournament, match, onClose }: Props): ReactElemen
       {logsSession &&
         sides.map(({ id, name }, side) => {
           const problem = wasTried ? readings[side]?.problem : undefined;
+          const type = (text: string): void =>
+            setTyped(typed.map((earlier, at) => (at === side ? text : earlier)));
           return (
             <TextField
               key={id}
@@ -104,7 +106,8 @@ export function ResultDialog({ tournament, match, onClose }: Props): ReactElemen
               error={problem && problemText(problem)}
               keyboardType={SCORE_KEYBOARD}
               value={typed[side]}
-              onChangeText={(text) => setTyped(typed.map((earlier, at) => (at === side ? text : earlier)))}
+              onChangeText={type}
+              trailing={NEEDS_SIGN_KEY && <SignKey typed={typed[side] ?? ''} onChange={type} />}
             />
           );
         })}

@@ -1,10 +1,7 @@
-import type { CatalogueGame } from '@tracker/rules';
 import SearchableMap from 'minisearch/SearchableMap';
 import { countTypos } from './count-typos';
-import { OTHER_TITLES } from './other-titles';
 import { spellingsOf, wordsOf } from './spellings';
 
-const MAX_RESULTS = 25;
 const MAX_QUERY_LENGTH = 200;
 const MAX_TYPOS = 2;
 const OPENING_LENGTH = 7;
@@ -13,22 +10,25 @@ const OPENING_LENGTH = 7;
 const TYPO_LENGTHS = { name: [3, 5], prefix: [5, 8], word: [4, 6] } as const;
 
 /**
- * The lowest cost comes first. A game's own cost is the logarithm of its place in the list, so one typo
+ * The lowest cost comes first. An item's own cost is the logarithm of its place in the list, so one typo
  * weighs as much as being about 150 times further down, and a name typed exactly beats everything.
  */
-const COST = { exact: -100, typo: 5, unfinished: 2, scatteredWords: 4 };
+const COST = { exact: -100, typo: 5, unfinished: 2, scatteredWords: 4, inside: 12 };
 
 interface Entry {
-  game: CatalogueGame;
+  place: number;
   words: string[];
   spellings: string[];
   openingLetters: number;
   obscurity: number;
 }
 
-/** Builds a search over games that are listed with the most wanted first. */
-export function createSearch(games: readonly CatalogueGame[]): (query: string) => CatalogueGame[] {
-  const entries = games.map(toEntry);
+/** Builds a search, best match first, over games or people that are listed with the most wanted first. */
+export function createSearch<Item extends { name: string }>(
+  items: readonly Item[],
+  otherNames?: ReadonlyMap<string, string>,
+): (query: string) => Item[] {
+  const entries = items.map(({ name }, place) => toEntry(name, otherNames?.get(name), place));
   const entriesByWord = new SearchableMap<Entry[]>();
   for (const entry of entries) {
     for (const word of new Set(entry.words)) entriesByWord.fetch(word, () => []).push(entry);
@@ -41,20 +41,18 @@ export function createSearch(games: readonly CatalogueGame[]): (query: string) =
     for (const [entry, cost] of matchWords(words, entriesByWord)) {
       costs.set(entry, Math.min(cost, costs.get(entry) ?? Infinity));
     }
-    return Array.from(costs, ([entry, cost]) => ({ game: entry.game, cost: cost + entry.obscurity }))
+    return Array.from(costs, ([entry, cost]) => ({ place: entry.place, cost: cost + entry.obscurity }))
       .sort((a, b) => a.cost - b.cost)
-      .slice(0, MAX_RESULTS)
-      .map(({ game }) => game);
+      .flatMap(({ place }) => items[place] ?? []);
   };
 }
 
-function toEntry(game: CatalogueGame, place: number): Entry {
-  const words = wordsOf(game.name);
-  const otherTitle = OTHER_TITLES.get(game.name);
+function toEntry(name: string, otherTitle: string | undefined, place: number): Entry {
+  const words = wordsOf(name);
   const spellings = [...spellingsOf(words), ...(otherTitle ? spellingsOf(wordsOf(otherTitle)) : [])];
   const openings = spellings.map((spelling) => spelling.slice(0, OPENING_LENGTH + MAX_TYPOS));
   return {
-    game,
+    place,
     words,
     spellings,
     openingLetters: letterBits(openings.join('')),
@@ -68,7 +66,10 @@ function matchNames(typed: string, entries: readonly Entry[]): Map<Entry, number
   const prefixLimit = typoLimit(typed, 'prefix');
   const openingLetters = letterBits(typed.slice(0, OPENING_LENGTH));
   const costs = new Map<Entry, number>();
+  // A few Latin letters are inside too many names. Scripts without spaces have no other way to a later word.
+  const mayBeInside = !/^\w{0,3}$/.test(typed);
   for (const entry of entries) {
+    if (mayBeInside && entry.spellings[0]?.includes(typed)) costs.set(entry, COST.inside);
     // Each opening letter that a name's opening lacks is a typo, which rules out most names cheaply.
     if (hasMoreBits(openingLetters & ~entry.openingLetters, nameLimit)) continue;
     let cost = Infinity;
