@@ -80,8 +80,8 @@ test('a member exports the sessions, and an admin undoes their claim', async ({ 
   await group.users.Ben.post(`${group.path}/players/${group.players.Zé}/claim`);
   const ana = await open(group.admin, `${group.path}/settings`);
   await expect(shown(ana, 'Now counts as Ben')).toBeVisible();
-  await button(ana, 'Undo the claim of Zé').click();
-  await button(ana, 'Undo claim').click();
+  await button(ana, 'Separate Zé from Ben').click();
+  await button(ana, 'Separate').click();
   await expect(button(ana, 'Rename Zé')).toBeVisible();
   expect([(await group.stats('Zé')).wins, (await group.stats('Ben')).wins]).toEqual([1, 0]);
 });

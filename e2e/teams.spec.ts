@@ -115,7 +115,7 @@ test("a phone's browser types a long sum and a minus on a number keyboard", asyn
     await page.keyboard.type(term);
     await button(page, 'Plus or minus').tap();
   }
-  await expect(shown(page, '38 + 7 + 14 + 18 + 4 + 9 + = 90')).toBeVisible();
+  await expect(shown(page, '38 + 7 + 14 + 18 + 4 + 9 = 90')).toBeVisible();
   await field(page, 'Score of Ben').tap();
   await button(page, 'Plus or minus').tap();
   await page.keyboard.type('3');

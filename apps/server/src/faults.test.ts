@@ -40,9 +40,11 @@ async function mailServer(onConnection) {
   return `smtp://127.0.0.1:${server.address().port}`;
 }
 
-test('a mail server that never answers does not keep it from stopping', async () => {
+test('a mail server that falls silent does not keep it from stopping', async () => {
   const connections = [];
-  const SMTP_URL = await mailServer((socket) => connections.push(socket));
+  const SMTP_URL = await mailServer((socket) =>
+    socket.write('220 Ready\r\n', () => connections.push(socket)),
+  );
   const site = await command.serve({ ...(await settingsForTest()), SMTP_URL });
   await visitor(site).post('/auth/signup', newCredentials());
   const silent = await vi.waitUntil(() => connections[0], { timeout: 20_000 });

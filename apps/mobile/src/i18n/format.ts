@@ -53,6 +53,8 @@ export function formatChance(chance: number): string {
 
 export function formatWholeChance(chance: number): string {
   const percent = Math.round(chance * 100);
+  // Rounded onto a label's boundary, a chance would seem to contradict its label.
+  if (percent === 45 || percent === 55) return formatChance(chance);
   return `${percent < 1 ? '<1' : percent > 99 ? '>99' : percent}%`;
 }
 

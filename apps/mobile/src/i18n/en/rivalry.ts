@@ -8,7 +8,8 @@ export const rivalry = {
   byIntensity: 'The most intense first: many shared sessions, closely split.',
   compare: 'Compare any two players',
   pickTwo: 'Pick two players',
-  rivalsNote: 'The closest first. Records and labels are {{name}}’s, and labels are from overall ratings.',
+  rivalsNote:
+    'The closest first, from {{name}}’s side. A label can differ from the record beside it: it comes from overall ratings, which count every opponent and weigh recent results most.',
   intensity: 'Intensity {{intensity}}',
   shared_one: '{{count}} shared session',
   shared_other: '{{count}} shared sessions',

@@ -11,7 +11,7 @@ export const rivalry: typeof english = {
   compare: 'Comparar dois jogadores',
   pickTwo: 'Escolhe dois jogadores',
   rivalsNote:
-    'Os mais renhidos primeiro. Os registos e os rótulos são de {{name}}, e os rótulos vêm dos ratings gerais.',
+    'Os mais renhidos primeiro, do lado de {{name}}. Um rótulo pode destoar do registo ao lado: vem dos ratings gerais, que contam todos os adversários e dão mais peso aos resultados recentes.',
   intensity: 'Intensidade {{intensity}}',
   shared_one: '{{count}} partida em comum',
   shared_other: '{{count}} partidas em comum',

@@ -3,7 +3,6 @@ import type { Rivalry } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Avatar, Card, Divider, Hint, ListRow, OddsLabel, ShortList } from '@/components';
-import { labelNote } from '../services/explain';
 import { useOpenRivalry } from './RivalryCard';
 
 /** One player's head-to-head records. That player is A in each. */
@@ -40,7 +39,6 @@ export function RivalsCard({ rivals }: { rivals: Rivalry[] }): ReactElement {
         {(rival) => (
           <ListRow key={rival.playerBId} {...rowOf(rival)}>
             <OddsLabel label={rival.labelA} winChance={rival.chanceA} />
-            <Hint>{labelNote(rival, t)}</Hint>
             <Hint>{rival.isEarlyDays && t('rivalry.earlyDaysShort')}</Hint>
           </ListRow>
         )}

@@ -57,19 +57,19 @@ export function SeatRow({
       teamCount,
       seats: seats.map((other) => (other.playerId === playerId ? { ...other, score: typed } : other)),
     }));
-  const { score, problem } = readScore(isStrict ? seat.score : seat.score.replace(/[\s+-]+$/, ''));
+  const terms = seat.score.replace(/[\s+-]+$/, '');
+  const { score, problem } = readScore(isStrict ? seat.score : terms);
   const isSum = typeof score === 'number' && /\d\s*[+-]/.test(seat.score);
   // The field shows only the end of a long sum, so all of it is spelt out beneath, where it can wrap.
-  const sum = isSum && `${seat.score.replace(/(\d)\s*([+-])\s*/g, '$1 $2 ').trim()} = ${formatNumber(score)}`;
+  const sum = isSum && `${terms.replace(/(\d)\s*([+-])\s*/g, '$1 $2 ')} = ${formatNumber(score)}`;
   const remarks = [sum, isBest && t('sessions.bestScore')].filter(Boolean);
   return (
     <Column gap="none">
       <Row gap="tight">
         <TeamBadge seat={seat} reseat={reseat} />
-        <Column gap="none" align="flex-start" fill>
-          <Text variant="strong">{name}</Text>
-          {odds && !seat.team && <OddsLabel {...odds} />}
-        </Column>
+        <Text variant="strong" fill style={Boolean(seat.team) && styles.besideBadge}>
+          {name}
+        </Text>
         <View style={styles.score}>
           <TextField
             hideLabel
@@ -116,7 +116,7 @@ export function SeatRow({
         )}
       </Row>
       <Row wrap style={styles.beneath}>
-        {odds && Boolean(seat.team) && <OddsLabel {...odds} />}
+        {odds && <OddsLabel {...odds} />}
         {odds && <EarlyDays plays={odds.plays} />}
         {remarks.length > 0 && (
           <Text
@@ -146,6 +146,7 @@ const styles = StyleSheet.create({
     borderColor: palette.hairline,
   },
   won: { backgroundColor: palette.accent, borderColor: palette.accent },
+  besideBadge: { paddingLeft: space.tight },
   beneath: { rowGap: 0, paddingTop: 2 },
   remarks: { flexGrow: 1 },
   lastKey: { marginRight: -space.page, marginLeft: -space.tight },
