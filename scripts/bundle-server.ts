@@ -2,11 +2,14 @@ import { copyFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { build } from 'esbuild';
 
-/** Writes `server.js` and its game list into a folder from which the installed packages can be found. */
+/** Writes `server.js` and the files beside it into a folder from which the installed packages can be found. */
 export async function bundleServer(folder: string): Promise<void> {
   await build({
-    entryPoints: ['apps/server/src/main.ts'],
-    outfile: join(folder, 'server.js'),
+    entryPoints: {
+      server: 'apps/server/src/main.ts',
+      'import-reader': 'apps/server/src/features/imports/import-reader.ts',
+    },
+    outdir: folder,
     bundle: true,
     platform: 'node',
     format: 'esm',

@@ -7,7 +7,8 @@ export class Refusal extends Error {
   readonly body: ErrorBody;
 
   constructor(code: ProblemCode, details: Partial<Omit<ErrorBody, 'code'>> = {}) {
-    const [status, message] = PROBLEMS[code];
+    const [status, wording] = PROBLEMS[code];
+    const message = wording.replace(/{{(\w+)}}/g, (_, name: string) => String(details.facts?.[name]));
     super(message);
     this.status = status;
     this.body = { code, message, ...details };

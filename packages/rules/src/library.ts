@@ -1,4 +1,4 @@
-import { foldText } from './text';
+import { nameKey } from './text';
 
 export interface GameIdentity {
   externalId?: string | null;
@@ -6,10 +6,8 @@ export interface GameIdentity {
   year?: number | null;
 }
 
-const withoutSpacing = (name: string): string => foldText(name).replace(/ /g, '');
-
 export function isSameGame(a: GameIdentity, b: GameIdentity): boolean {
   if (a.externalId && a.externalId === b.externalId) return true;
   const yearsDiffer = typeof a.year === 'number' && typeof b.year === 'number' && a.year !== b.year;
-  return !yearsDiffer && withoutSpacing(a.name) === withoutSpacing(b.name);
+  return !yearsDiffer && nameKey(a.name) === nameKey(b.name);
 }

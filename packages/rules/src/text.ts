@@ -8,6 +8,11 @@ export function foldText(text: string): string {
     .trim();
 }
 
+/** Equal for two spellings of one name. */
+export function nameKey(name: string): string {
+  return foldText(name).replace(/ /g, '');
+}
+
 /** Plain comparison rather than a locale's, so that the server and every phone agree on an order. */
 export function compareNames(a: string, b: string): number {
   const [left, right] = [foldText(a), foldText(b)];

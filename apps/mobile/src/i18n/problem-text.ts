@@ -12,7 +12,7 @@ export function problemText(problem: unknown): string {
     return t('common.tooFast', { count: Math.ceil(problem.retryAfterSeconds / 60) });
   // This code's own message names the field.
   return isProblemCode(problem.code) && problem.code !== 'invalid_input'
-    ? t(`problems.${problem.code}`)
+    ? t(`problems.${problem.code}`, { replace: problem.facts })
     : problem.message;
 }
 

@@ -1,12 +1,17 @@
 import { urlOf } from '@tracker/rules';
 import type { Endpoint, RequestOf, ResponseOf } from '@tracker/rules';
+import type { AxiosRequestConfig } from 'axios';
 import { store } from '@/store';
 import { outdate } from '@/store/reads';
 import { isFailure } from './failure';
 import { request } from './http';
 
 /** Makes one call of the contract, then refreshes the reads that it outdates. Rejects with a `Failure`. */
-export async function call<E extends Endpoint>(endpoint: E, args: RequestOf<E>): Promise<ResponseOf<E>> {
+export async function call<E extends Endpoint>(
+  endpoint: E,
+  args: RequestOf<E>,
+  config?: AxiosRequestConfig,
+): Promise<ResponseOf<E>> {
   const { body, groupId } = args as { body?: unknown; groupId?: string };
   function refresh(): void {
     if (endpoint.method !== 'GET') store.dispatch(outdate(endpoint.events ?? [], groupId));
@@ -16,6 +21,7 @@ export async function call<E extends Endpoint>(endpoint: E, args: RequestOf<E>):
       method: endpoint.method,
       url: urlOf(endpoint, args),
       data: body,
+      ...config,
     });
     refresh();
     return answer;

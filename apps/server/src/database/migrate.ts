@@ -12,6 +12,7 @@ import * as signUps from './migrations/0008-sign-ups';
 import * as matchChanges from './migrations/0009-match-changes';
 import * as chatReads from './migrations/0010-chat-reads';
 import * as teamsAndMerges from './migrations/0011-teams-and-merges';
+import * as imports from './migrations/0012-imports';
 import type { Database } from './tables';
 
 /** A released migration never changes. Add a new one. */
@@ -27,6 +28,7 @@ const migrations: Record<string, Migration> = {
   '0009-match-changes': matchChanges,
   '0010-chat-reads': chatReads,
   '0011-teams-and-merges': teamsAndMerges,
+  '0012-imports': imports,
 };
 
 // Kysely gives this fault no code.

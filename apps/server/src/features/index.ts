@@ -6,6 +6,7 @@ import { exportRoutes } from './export/routes';
 import { gameRoutes } from './games/routes';
 import { googleRoutes } from './google/routes';
 import { groupRoutes } from './groups/routes';
+import { importRoutes } from './imports/routes';
 import { notificationRoutes } from './notifications/routes';
 import { playerRoutes } from './players/routes';
 import { scheduleRoutes } from './schedule/routes';
@@ -23,6 +24,7 @@ export const features: Feature[] = [
   sessionRoutes,
   statsRoutes,
   exportRoutes,
+  importRoutes,
   scheduleRoutes,
   notificationRoutes,
   tournamentRoutes,

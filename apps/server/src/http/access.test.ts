@@ -1,5 +1,6 @@
 import sharp from 'sharp';
 import { beforeAll, expect, it } from 'vitest';
+import { importForm, ONE_PLAY } from '../testing/import-files';
 import { connect } from '../testing/socket';
 import { useServer } from '../testing/test-server';
 
@@ -40,6 +41,7 @@ beforeAll(async () => {
   const { id: tournamentId, matches } = await ours.admin.get(tournament);
   ids = {
     externalId: (await ours.admin.get('/games/search?q=azul')).items[0].externalId,
+    importId: (await ours.admin.post(`${ours.path}/imports`, importForm(ONE_PLAY))).id,
     pollId: poll.id,
     eventId: event.id,
     tournamentId,

@@ -1,6 +1,9 @@
+import { AVATAR_MAX_BYTES } from '@tracker/rules';
 import type { FastifyRequest } from 'fastify';
 import type { Metadata } from 'sharp';
 import { Refusal } from '../refusal';
+import { createQueue } from '../turns';
+import { receiveUpload } from './uploads';
 
 const STORED_PIXELS = 256;
 const MAX_PIXELS = 110_000_000;
@@ -44,21 +47,18 @@ async function shrink(file: string): Promise<Buffer> {
   return picture.resize(STORED_PIXELS, STORED_PIXELS).webp().toBuffer().catch(unreadable);
 }
 
-let lastTurn: Promise<unknown> = Promise.resolve();
+const inQueue = createQueue();
 
 /**
  * Re-encodes an uploaded picture, which drops its location and all other metadata.
  * Uploads wait on disk and are decoded in turn, so memory does not grow with their number.
  */
 export async function receivePicture(request: FastifyRequest): Promise<Buffer> {
-  const { files } = await request.saveRequestFiles().catch((error: NodeJS.ErrnoException) => {
-    // A failed system call is the disk's fault, not the picture's.
-    if (error.syscall) throw error;
-    throw new Refusal(error.code === 'FST_REQ_FILE_TOO_LARGE' ? 'avatar_too_large' : 'avatar_unreadable');
+  const { path } = await receiveUpload(request, {
+    maxBytes: AVATAR_MAX_BYTES,
+    maxFields: 0,
+    tooLarge: 'avatar_too_large',
+    unreadable: 'avatar_unreadable',
   });
-  const [upload] = files;
-  if (!upload) throw new Refusal('avatar_unreadable');
-  const turn = lastTurn.then(() => shrink(upload.filepath));
-  lastTurn = turn.catch(() => undefined);
-  return turn;
+  return inQueue(() => shrink(path));
 }

@@ -4,7 +4,7 @@ import multipart from '@fastify/multipart';
 import rateLimit from '@fastify/rate-limit';
 import swagger from '@fastify/swagger';
 import websocket from '@fastify/websocket';
-import { AVATAR_MAX_BYTES, SOCKET_MAX_FRAME_BYTES } from '@tracker/rules';
+import { SOCKET_MAX_FRAME_BYTES } from '@tracker/rules';
 import type { FastifyInstance } from 'fastify';
 import { jsonSchemaTransform, serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
 import type { Config } from '../config';
@@ -29,7 +29,7 @@ export async function registerPlugins(app: FastifyInstance, config: Config): Pro
   });
   await app.register(compress, { encodings: ['gzip'], threshold: 4096, globalDecompression: false });
   await app.register(rateLimit, { global: false });
-  await app.register(multipart, { limits: { fileSize: AVATAR_MAX_BYTES, files: 1, fields: 0 } });
+  await app.register(multipart);
   await app.register(websocket, { options: { maxPayload: SOCKET_MAX_FRAME_BYTES } });
   await app.register(swagger, {
     openapi: {

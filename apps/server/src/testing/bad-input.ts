@@ -47,6 +47,7 @@ export function knownValues(group, path) {
     teams: '1,2',
     team: [1, 2],
     sessionId: group.logged.id,
+    importId: group.imported.id,
     pollId: group.poll.id,
     optionId: group.poll.options.map(({ id }) => id),
     eventId: group.event.id,

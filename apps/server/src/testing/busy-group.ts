@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { createGroup } from './client';
+import { importForm, ONE_PLAY } from './import-files';
 import { connect } from './socket';
 
 export const inDays = (days) => new Date(Date.now() + days * 24 * 3600_000).toISOString();
@@ -33,5 +34,6 @@ export async function createBusyGroup(site) {
   const live = await connect(admin);
   await live.send('chat.send', { groupId: group.id, clientId: randomUUID(), text: 'Who brings Azul?' });
   live.socket.close();
-  return { ...group, logged, poll, event, draft, tournament };
+  const imported = await admin.post(`${path}/imports`, importForm(ONE_PLAY));
+  return { ...group, imported, logged, poll, event, draft, tournament };
 }

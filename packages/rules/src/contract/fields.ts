@@ -38,8 +38,21 @@ export function hasLength(value: string, min: number, max: number): boolean {
 // PostgreSQL refuses NUL, and half a surrogate pair has no UTF-8 form.
 const UNSTORABLE = /[\0\ud800-\udfff]/u;
 
+/** As much of a text as can be stored within a limit. */
+export function cutText(value: string, max: number): string {
+  return Array.from(value.slice(0, 2 * max))
+    .filter((character) => !UNSTORABLE.test(character))
+    .slice(0, max)
+    .join('')
+    .trim();
+}
+
 // U+2800 is the blank Braille cell.
 const VISIBLE = /[^\s\p{Cc}\p{Cf}\p{M}\p{Default_Ignorable_Code_Point}\u2800]/u;
+
+export function isVisible(value: string): boolean {
+  return VISIBLE.test(value);
+}
 
 /** Trimmed text, which may have several lines. `problem` is the code for a wrong length. */
 export function text(min: number, max: number, problem: string): z.ZodString {
@@ -48,7 +61,7 @@ export function text(min: number, max: number, problem: string): z.ZodString {
     .trim()
     .refine((value) => hasLength(value, min, max), problem)
     .refine((value) => !UNSTORABLE.test(value), 'text_unreadable')
-    .refine((value) => min === 0 || VISIBLE.test(value), 'text_invisible')
+    .refine((value) => min === 0 || isVisible(value), 'text_invisible')
     .meta({ minLength: min, maxLength: max });
 }
 
@@ -97,6 +110,8 @@ export const errorBody = z.object({
   message: z.string(),
   /** With a duplicate: the id of what is already there. */
   existingId: id.optional(),
+  /** The values in the message, for a client that words it in another language. */
+  facts: z.record(z.string(), z.union([z.string(), z.number()])).optional(),
   /** With `too_fast`. */
   retryAfterSeconds: z.int().optional(),
 });

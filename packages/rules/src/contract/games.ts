@@ -52,7 +52,8 @@ const gameStats = game.extend({
 });
 export type GameStats = z.output<typeof gameStats>;
 
-export const gameName = line(1, 200, 'game_name_length');
+export const MAX_GAME_NAME_LENGTH = 200;
+export const gameName = line(1, MAX_GAME_NAME_LENGTH, 'game_name_length');
 const count = z
   .int('game_count_invalid')
   .min(1, 'game_count_invalid')

@@ -19,7 +19,8 @@ export const playerProblems = {
   too_many_players: [409, 'A group can have up to 1,000 players'],
 } as const satisfies ProblemTable;
 
-export const guestName = line(1, 30, 'guest_name_length');
+export const MAX_PLAYER_NAME_LENGTH = 30;
+export const guestName = line(1, MAX_PLAYER_NAME_LENGTH, 'guest_name_length');
 
 /** Enough to show a player. */
 export const playerTag = z.object({ playerId: id, name: z.string(), avatarUrl: z.string().nullable() });

@@ -4,6 +4,7 @@ import { commonProblems } from './fields';
 import { gameProblems } from './games';
 import { googleProblems } from './google';
 import { groupProblems } from './groups';
+import { importProblems } from './imports';
 import { notificationProblems } from './notifications';
 import { playerProblems } from './players';
 import { scheduleProblems } from './schedule';
@@ -19,6 +20,7 @@ export const PROBLEMS = {
   ...playerProblems,
   ...gameProblems,
   ...sessionProblems,
+  ...importProblems,
   ...statsProblems,
   ...scheduleProblems,
   ...notificationProblems,

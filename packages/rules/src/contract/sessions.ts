@@ -7,8 +7,11 @@ import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
 import { cursor, id, instant, listOf, nothing, pageOf, text } from './fields';
 import { playerTag } from './players';
+import { timeZoneName } from './schedule-events';
 
 export const MAX_PLAYERS_PER_SESSION = 32;
+export const MAX_NOTES_LENGTH = 500;
+export const MAX_DURATION_MIN = 9999;
 const ONE_DAY_MS = 24 * 60 * 60 * 1000;
 
 export const sessionProblems = {
@@ -62,8 +65,12 @@ export const sessionFields = z
     cooperative: z.boolean().default(false),
     /** False for a session that is only a record, and moves no player's figures. */
     counted: z.boolean().default(true),
-    durationMin: z.int('duration_invalid').min(0, 'duration_invalid').max(9999, 'duration_invalid').nullish(),
-    notes: text(0, 500, 'notes_length').nullish(),
+    durationMin: z
+      .int('duration_invalid')
+      .min(0, 'duration_invalid')
+      .max(MAX_DURATION_MIN, 'duration_invalid')
+      .nullish(),
+    notes: text(0, MAX_NOTES_LENGTH, 'notes_length').nullish(),
     results: z
       .array(z.object({ playerId: id, score, isWinner: z.boolean(), team: teamNumber.nullish() }))
       .max(MAX_PLAYERS_PER_SESSION, 'table_too_large'),
@@ -149,6 +156,12 @@ const savedSession = z.object({
 });
 export type SavedSession = z.output<typeof savedSession>;
 
+const exportOptions = z.object({
+  timeZone: timeZoneName.optional(),
+  separator: z.enum([',', ';']).default(','),
+});
+export type ExportOptions = z.output<typeof exportOptions>;
+
 export const sessionsApi = {
   listSessions: endpoint({
     method: 'GET',
@@ -221,7 +234,8 @@ export const sessionsApi = {
   exportSessions: endpoint({
     method: 'GET',
     path: '/groups/:groupId/sessions.csv',
-    summary: 'Every session as CSV, one row for each result',
+    summary: 'Every session as CSV, one row for each result. With a timeZone, times are local.',
+    query: exportOptions,
     response: z.unknown(),
     produces: 'text/csv',
   }),

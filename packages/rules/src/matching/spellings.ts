@@ -1,4 +1,4 @@
-import { foldText } from '@tracker/rules';
+import { foldText } from '../text';
 
 const ARTICLES = new Set(['the', 'a', 'an']);
 const NUMBER_WORDS = ['one', 'two', 'three', 'four', 'five', 'six', 'seven', 'eight', 'nine', 'ten'];

@@ -12,21 +12,32 @@ export function isTimeZone(name: string): boolean {
   }
 }
 
+let lastClock: { timeZone: string; format: Intl.DateTimeFormat } | undefined;
+
+/** Making a format takes twenty times as long as using one. */
+function clockOf(timeZone: string): Intl.DateTimeFormat {
+  if (lastClock?.timeZone !== timeZone) {
+    const format = new Intl.DateTimeFormat('en-US', {
+      timeZone,
+      hour12: false,
+      year: 'numeric',
+      month: 'numeric',
+      day: 'numeric',
+      hour: 'numeric',
+      minute: 'numeric',
+    });
+    lastClock = { timeZone, format };
+  }
+  return lastClock.format;
+}
+
 /** What a clock in the zone shows at an instant, as the instant at which a UTC clock shows the same. */
 export function wallClock(time: number, timeZone: string): number {
-  const parts = new Intl.DateTimeFormat('en-US', {
-    timeZone,
-    hour12: false,
-    year: 'numeric',
-    month: 'numeric',
-    day: 'numeric',
-    hour: 'numeric',
-    minute: 'numeric',
-  }).formatToParts(time);
+  const parts = clockOf(timeZone).formatToParts(time);
   const part = (type: string): number => Number(parts.find((found) => found.type === type)?.value);
   // Some engines call midnight 24.
   const minute = Date.UTC(part('year'), part('month') - 1, part('day'), part('hour') % 24, part('minute'));
-  return minute + (time % 60_000);
+  return minute + time - Math.floor(time / 60_000) * 60_000;
 }
 
 export interface ZonedTime {

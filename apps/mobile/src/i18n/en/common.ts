@@ -56,4 +56,6 @@ export const common = {
     same: 'Yes, the same',
     different: 'No, add as new',
   },
+  sessions_one: '{{count}} session',
+  sessions_other: '{{count}} sessions',
 };

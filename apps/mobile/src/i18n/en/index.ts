@@ -7,6 +7,7 @@ import { claims } from './claims';
 import { common } from './common';
 import { google } from './google';
 import { groups } from './groups';
+import { imports } from './imports';
 import { library } from './library';
 import { merging } from './merging';
 import { notifications } from './notifications';
@@ -29,6 +30,7 @@ export const en = {
   groups,
   sessions,
   claims,
+  imports,
   library,
   merging,
   stats,

@@ -122,4 +122,12 @@ export const sessions = {
   upsetChance: '{{names}} ({{chance}} to win)',
   playerCount_one: '{{count}} player',
   playerCount_other: '{{count}} players',
+  firstSteps: {
+    log: 'Log a first session',
+    logHint: 'Pick the game and tap the winner',
+    invite: 'Invite your group',
+    inviteHint: 'Share a link or a code',
+    import: 'Import your history',
+    importHint: 'From BG Stats or a spreadsheet',
+  },
 };

@@ -59,4 +59,6 @@ export const common: typeof english = {
     same: 'Sim, é o mesmo',
     different: 'Não, adicionar',
   },
+  sessions_one: '{{count}} partida',
+  sessions_other: '{{count}} partidas',
 };

@@ -7,6 +7,7 @@ import { claims } from './claims';
 import { common } from './common';
 import { google, googleProblems } from './google';
 import { groups } from './groups';
+import { importProblems, imports } from './imports';
 import { library } from './library';
 import { merging } from './merging';
 import { notifications, notificationProblems } from './notifications';
@@ -26,6 +27,7 @@ export const pt: typeof en = {
   groups,
   sessions,
   claims,
+  imports,
   library,
   merging,
   stats,
@@ -41,6 +43,7 @@ export const pt: typeof en = {
     ...notificationProblems,
     ...tournamentProblems,
     ...chatProblems,
+    ...importProblems,
     ...googleProblems,
   },
 };

@@ -128,4 +128,12 @@ export const sessions: typeof english = {
   upsetChance: '{{names}} ({{chance}} de ganhar)',
   playerCount_one: '{{count}} jogador',
   playerCount_other: '{{count}} jogadores',
+  firstSteps: {
+    log: 'Registar a primeira partida',
+    logHint: 'Escolhe o jogo e toca em quem ganhou',
+    invite: 'Convidar o grupo',
+    inviteHint: 'Partilha uma ligação ou um código',
+    import: 'Importar o histórico',
+    importHint: 'Do BG Stats ou de uma folha de cálculo',
+  },
 };

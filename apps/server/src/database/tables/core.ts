@@ -50,6 +50,7 @@ export interface CoreTables {
     /** The end of the chain of claims: the player whom this one's results count for. Itself if unclaimed. */
     counts_as: string;
     created_at: number;
+    import_id: string | null;
   };
   games: {
     id: string;
@@ -65,6 +66,7 @@ export interface CoreTables {
     /** Null while the group does not own it. */
     owned_at: number | null;
     added_by: string | null;
+    import_id: string | null;
     merged_into: string | null;
     /** The end of the chain of merges. Itself if it has not been merged. */
     counts_as: string;
@@ -87,6 +89,9 @@ export interface CoreTables {
     match_id: string | null;
     /** While it is deleted, the match that restoring it would link again. */
     former_match_id: string | null;
+    import_id: string | null;
+    /** The UUID of the play that it was imported from. */
+    source_id: string | null;
     logged_by: string | null;
     logged_at: number;
     edited_by: string | null;

@@ -2,6 +2,7 @@ import type { Kysely, Selectable } from 'kysely';
 import type { ChatTables } from './chat';
 import type { CoreTables } from './core';
 import type { GoogleTables } from './google';
+import type { ImportTables } from './imports';
 import type { NotificationTables } from './notifications';
 import type { ScheduleTables } from './schedule';
 import type { TournamentTables } from './tournaments';
@@ -12,6 +13,7 @@ export type Tables = CoreTables &
   NotificationTables &
   TournamentTables &
   ChatTables &
+  ImportTables &
   GoogleTables;
 
 /** The database, or a transaction on it. On SQLite, using the outer one inside a transaction hangs. */

@@ -1,7 +1,10 @@
 import type { CatalogueGame } from '@tracker/rules';
+import { readCsv } from '../../spreadsheets/csv';
+import { findColumns, HEADER_SEARCH_LINES, oneLine } from '../../spreadsheets/table';
+import type { Row } from '../../spreadsheets/table';
+import { HEADINGS } from './columns';
 import type { Column, Columns } from './columns';
 import { externalIdOf } from './external-id';
-import { readTable, type Row } from './read-table';
 
 const MAX_NAME_LENGTH = 200;
 const UNKNOWN = /^(|-|–|—|\?|#?n\/?a|nan|null|none|unknown)$/i;
@@ -20,13 +23,24 @@ const NUMBER_COLUMNS = {
 
 /** Reads a CSV list of games in file order. Throws an Error that names the line, the value and the fix. */
 export function readCatalogue(text: string): CatalogueGame[] {
-  const { columns, rows } = readTable(text);
+  const table = readCsv(text, (cells) => {
+    const known = findColumns(HEADINGS, cells);
+    return known.has('name') ? known.size : 0;
+  });
+  if (!table) {
+    throw new Error(
+      `No "Name" column in the first ${HEADER_SEARCH_LINES} lines. ` +
+        'Start the file with a header such as: Name,Year,Min Players,Max Players,Play Time,Cooperative',
+    );
+  }
+  const { headings, rows } = table;
+  const columns = findColumns(HEADINGS, headings);
   if (rows.length === 0) throw new Error('There are no games below the header. Add one game per line.');
   return rows.map((row) => readGame(row, columns));
 }
 
 function readGame({ line, cells }: Row, columns: Columns): CatalogueGame {
-  const cell = (column: Column): string => cells[columns.get(column) ?? -1] ?? '';
+  const cell = (column: Column): string => oneLine(cells[columns.get(column) ?? -1] ?? '');
   const number = (column: keyof typeof NUMBER_COLUMNS): number | null =>
     readNumber(cell(column), column, line);
 

@@ -5,9 +5,9 @@ import { readGroupView } from '../stats/group-view';
 import { sessionsCsv } from './sessions-csv';
 
 export const exportRoutes: Feature = ({ serve }, services) => {
-  serve(sessionsApi.exportSessions, async ({ member, reply }) => {
+  serve(sessionsApi.exportSessions, async ({ member, query, reply }) => {
     const view = await readGroupView(services, member);
     reply.header('content-disposition', 'attachment; filename="sessions.csv"');
-    return Readable.from(sessionsCsv(services.db, view), { objectMode: false });
+    return Readable.from(sessionsCsv(services.db, view, query), { objectMode: false });
   });
 };

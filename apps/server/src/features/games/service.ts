@@ -50,6 +50,31 @@ function withFields(game: GameRow, fields: GameFields, now: number): GameRow {
   };
 }
 
+export function newGameRow(
+  { groupId, userId }: Pick<Member, 'groupId' | 'userId'>,
+  { id, externalId, ...fields }: NewGame & { id: string; name: string },
+  now: number,
+): GameRow {
+  const blank: GameRow = {
+    id,
+    name: fields.name,
+    group_id: groupId,
+    external_id: externalId ?? null,
+    year: null,
+    min_players: null,
+    max_players: null,
+    play_time_min: null,
+    cooperative: 0,
+    lowest_wins: 0,
+    owned_at: now,
+    added_by: userId,
+    import_id: null,
+    merged_into: null,
+    counts_as: id,
+  };
+  return withFields(blank, fields, now);
+}
+
 export function addGame(
   { db, now, catalogue }: Services,
   member: Member,
@@ -60,23 +85,7 @@ export function addGame(
   if (externalId !== undefined && !listed) throw new Refusal('catalogue_game_not_found');
   const name = fields.name ?? listed?.name;
   if (name === undefined) throw new Refusal('game_name_length');
-  const blank: GameRow = {
-    id,
-    name,
-    group_id: member.groupId,
-    external_id: listed?.externalId ?? null,
-    year: null,
-    min_players: null,
-    max_players: null,
-    play_time_min: null,
-    cooperative: 0,
-    lowest_wins: 0,
-    owned_at: now(),
-    added_by: member.userId,
-    merged_into: null,
-    counts_as: id,
-  };
-  const game = withFields(blank, { ...listed, ...fields }, now());
+  const game = newGameRow(member, { ...listed, ...fields, id, name }, now());
 
   return writeGroup(db, member.groupId, async (trx) => {
     const library = await readLibrary(trx, member.groupId);

@@ -5,7 +5,7 @@ import { Refusal } from '../../refusal';
 import { avatarUrlOf } from '../accounts/queries';
 
 /** A player with their current name, which for a member is the account's. */
-export type RosterPlayer = Row<'players'> & { avatar_id: string | null };
+export type RosterPlayer = Omit<Row<'players'>, 'import_id'> & { avatar_id: string | null };
 
 /** A group's players, or the few that a request names. */
 export class Roster {

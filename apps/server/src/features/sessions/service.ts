@@ -10,7 +10,7 @@ import { writeGroup } from '../groups/write-group';
 import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
 import { followResult, matchToRelink, noteMatchChange } from '../tournaments/match-session';
-import { findSession, insertSession, markDeleted, markRestored, readResults, rewriteSession } from './store';
+import { findSession, insertSessions, markDeleted, markRestored, readResults, rewriteSession } from './store';
 import type { SessionWrite, StoredResult } from './store';
 
 /** Runs a change in one transaction, and answers with the group's new version. */
@@ -51,7 +51,7 @@ export async function logSession(write: SessionWrite, session: NewSession): Prom
   if (existing?.group_id === write.groupId) return;
   if (existing) throw new Refusal('id_taken');
   await checkFields(write, session);
-  await insertSession(write, session);
+  await insertSessions(write, [session]);
 }
 
 async function sessionToChange(

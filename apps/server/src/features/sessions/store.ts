@@ -1,5 +1,6 @@
 import type { SessionFields } from '@tracker/rules';
 import type { Updateable } from 'kysely';
+import { insertAll } from '../../database/insert-all';
 import type { Database, Row, Tables } from '../../database/tables';
 import { toFlag } from '../../database/tables/flag';
 
@@ -27,12 +28,8 @@ function columnsOf(fields: SessionFields): Pick<Row<'sessions'>, FactColumn> {
   };
 }
 
-async function insertResults(
-  trx: Database,
-  sessionId: string,
-  results: SessionFields['results'],
-): Promise<void> {
-  const rows = results.map(({ playerId, score, isWinner, team }, position) => ({
+function resultRows(sessionId: string, { results }: SessionFields): Row<'session_results'>[] {
+  return results.map(({ playerId, score, isWinner, team }, position) => ({
     session_id: sessionId,
     position,
     player_id: playerId,
@@ -40,7 +37,6 @@ async function insertResults(
     is_winner: toFlag(isWinner),
     team: team ?? null,
   }));
-  await trx.insertInto('session_results').values(rows).execute();
 }
 
 export function findSession(db: Database, sessionId: string): Promise<Row<'sessions'> | undefined> {
@@ -58,31 +54,43 @@ export function readResults(db: Database, sessionId: string): Promise<StoredResu
     .execute();
 }
 
-export async function insertSession(
+export type SessionToStore = SessionFields & {
+  id: string;
+  matchId?: string;
+  importId?: string;
+  sourceId?: string;
+};
+
+/** Sessions played at one time keep the order that they have here. */
+export async function insertSessions(
   { trx, version, groupId, userId, now }: SessionWrite,
-  session: SessionFields & { id: string; matchId?: string },
+  sessions: SessionToStore[],
 ): Promise<void> {
-  const { last_session_seq: seq } = await trx
+  const { last_session_seq: lastSeq } = await trx
     .updateTable('groups')
-    .set((row) => ({ last_session_seq: row('last_session_seq', '+', 1) }))
+    .set((row) => ({ last_session_seq: row('last_session_seq', '+', sessions.length) }))
     .where('id', '=', groupId)
     .returning('last_session_seq')
     .executeTakeFirstOrThrow();
-  await trx
-    .insertInto('sessions')
-    .values({
-      ...columnsOf(session),
-      id: session.id,
-      group_id: groupId,
-      seq,
-      changed_in: version,
-      version: 1,
-      match_id: session.matchId,
-      logged_by: userId,
-      logged_at: now,
-    })
-    .execute();
-  await insertResults(trx, session.id, session.results);
+  const rows = sessions.map((session, index) => ({
+    ...columnsOf(session),
+    id: session.id,
+    group_id: groupId,
+    seq: lastSeq - sessions.length + index + 1,
+    changed_in: version,
+    version: 1,
+    match_id: session.matchId ?? null,
+    import_id: session.importId ?? null,
+    source_id: session.sourceId ?? null,
+    logged_by: userId,
+    logged_at: now,
+  }));
+  await insertAll(trx, 'sessions', rows);
+  await insertAll(
+    trx,
+    'session_results',
+    sessions.flatMap((session) => resultRows(session.id, session)),
+  );
 }
 
 async function changeSession(
@@ -108,7 +116,7 @@ export async function rewriteSession(
     edited_at: write.now,
   });
   await write.trx.deleteFrom('session_results').where('session_id', '=', sessionId).execute();
-  await insertResults(write.trx, sessionId, fields.results);
+  await insertAll(write.trx, 'session_results', resultRows(sessionId, fields));
 }
 
 /** The row stays, so that the delete can be undone and a queued copy of the session cannot bring it back. */

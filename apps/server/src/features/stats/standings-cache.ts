@@ -1,8 +1,8 @@
-import { setImmediate as yieldToOthers } from 'node:timers/promises';
 import { addSession, emptyStandings, planRevision } from '@tracker/rules';
 import type { Standings } from '@tracker/rules';
 import { LRUCache } from 'lru-cache';
 import type { Database } from '../../database/tables';
+import { inTurns } from '../../turns';
 import { HISTORY_START, readChanges } from './history';
 import type { HistoryPosition } from './history';
 
@@ -15,7 +15,6 @@ interface Entry {
 /** About 80 MB. A group of a few hundred sessions that has dropped out is back in milliseconds. */
 const MAX_CACHED_RESULTS = 240_000;
 const EMPTY_GROUP_SIZE = 10;
-const LONGEST_TURN_MS = 3;
 
 /** A group too large for the cache takes half of it, or it and the others would keep evicting each other. */
 function sizeOf({ standings }: Entry): number {
@@ -57,14 +56,7 @@ export class StandingsCache {
     const known = this.entries.get(groupId);
     const { changes, position } = await readChanges(this.db, groupId, known?.position ?? HISTORY_START);
     const { base: standings, sessions } = planRevision(known?.standings ?? emptyStandings(), changes);
-    let turnStart = performance.now();
-    for (const session of sessions) {
-      addSession(standings, session);
-      if (performance.now() - turnStart > LONGEST_TURN_MS) {
-        await yieldToOthers();
-        turnStart = performance.now();
-      }
-    }
+    await inTurns(sessions, (session) => addSession(standings, session));
     const entry = { version, position, standings };
     this.entries.set(groupId, entry);
     return entry;

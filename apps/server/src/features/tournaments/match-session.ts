@@ -3,7 +3,7 @@ import { playersIn, toInstant, wasPlayed } from '@tracker/rules';
 import type { ResultFields, TournamentMatch } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import { Refusal } from '../../refusal';
-import { insertSession, markDeleted, readResults, rewriteSession } from '../sessions/store';
+import { insertSessions, markDeleted, readResults, rewriteSession } from '../sessions/store';
 import type { SessionWrite } from '../sessions/store';
 import { readMatches } from './queries';
 import type { StoredMatch } from './queries';
@@ -87,6 +87,6 @@ export async function followResult(
     results: sides,
   };
   if (session) await rewriteSession(write, session.id, fields);
-  else await insertSession(write, { ...fields, id: randomUUID(), matchId: match.id });
+  else await insertSessions(write, [{ ...fields, id: randomUUID(), matchId: match.id }]);
   return true;
 }

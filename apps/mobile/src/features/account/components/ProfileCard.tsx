@@ -9,7 +9,8 @@ import { call } from '@/services/call';
 import { setAccount } from '@/services/sign-in';
 import { showToast } from '@/services/toasts';
 import { useAction } from '@/services/use-action';
-import { pickPicture, uploadAvatar } from '../services/avatar';
+import { pickPicture } from '@/services/pick-picture';
+import { upload } from '@/services/upload';
 
 /** A picture is saved as soon as it is chosen. The name waits for the button. */
 export function ProfileCard({ account }: { account: Account }): ReactElement {
@@ -23,7 +24,7 @@ export function ProfileCard({ account }: { account: Account }): ReactElement {
   const picture = useAction(async (change: 'choose' | 'remove') => {
     if (change === 'remove') return setAccount(await call(accountsApi.removeAvatar, {}));
     const picked = await pickPicture();
-    if (picked) setAccount(await uploadAvatar(picked));
+    if (picked) setAccount(await upload(accountsApi.setAvatar, {}, picked));
   });
   const save = useAction(async (body: { displayName: string }) => {
     setAccount(await call(accountsApi.updateAccount, { body }));

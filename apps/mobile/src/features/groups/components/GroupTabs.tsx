@@ -8,7 +8,7 @@ import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useVotesWaiting } from '@/features/schedule/hooks/use-votes-waiting';
 import { formatCount } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
-import { useInvite } from '../hooks/use-invite';
+import { useInvite } from '@/services/use-invite';
 
 const TABS = [
   { name: 'sessions', icon: 'casino' },

@@ -3,7 +3,7 @@ import type { ZonedTime } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Chip, Hint, IconButton, Pill, Row } from '@/components';
-import { deviceZone } from '../services/zones';
+import { deviceZone } from '@/services/device-zone';
 import { WhenField } from './FormParts';
 
 const STEPS = [

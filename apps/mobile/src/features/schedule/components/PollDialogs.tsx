@@ -16,7 +16,7 @@ import { formatDayAndTime } from '@/i18n/format';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { pollStage, timesOf } from '../services/stages';
-import { deviceZone } from '../services/zones';
+import { deviceZone } from '@/services/device-zone';
 import { PeopleByAnswer } from './Answers';
 import { ClosingFields, WhenField } from './FormParts';
 import type { PollProps } from './PollCards';

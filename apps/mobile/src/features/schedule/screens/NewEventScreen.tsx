@@ -11,7 +11,7 @@ import { exactly } from '../components/FormParts';
 import { useNow } from '../hooks/use-now';
 import { eventDraft } from '../services/drafts';
 import type { EventDraft } from '../services/drafts';
-import { deviceZone } from '../services/zones';
+import { deviceZone } from '@/services/device-zone';
 
 export function NewEventScreen(): ReactElement {
   const { t } = useTranslation();

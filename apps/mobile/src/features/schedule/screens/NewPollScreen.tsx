@@ -26,7 +26,7 @@ import { useNow } from '../hooks/use-now';
 import { pollDraft } from '../services/drafts';
 import type { PollDraft } from '../services/drafts';
 import { timesOf } from '../services/stages';
-import { deviceZone } from '../services/zones';
+import { deviceZone } from '@/services/device-zone';
 
 function PollForm({ repeated }: { repeated?: Poll }): ReactElement {
   const { t } = useTranslation();

@@ -2,10 +2,6 @@ import { isTimeZone, wallClock } from '@tracker/rules';
 import { t } from 'i18next';
 import moment from 'moment';
 
-export function deviceZone(): string {
-  return new Intl.DateTimeFormat().resolvedOptions().timeZone;
-}
-
 /** "Thu 19:00 Lisbon time", or nothing where the device's own clock shows the same. */
 export function inOtherZone(startsAt: string, timeZone: string | null): string | null {
   // An old phone may not know a zone that the server does.

@@ -5,6 +5,7 @@ import { Button, Card, EmptyState, Fab, List, Loaded, Loading, Page, Row, Tappab
 import { useGroup } from '@/services/current-group';
 import { useSignal } from '@/services/signal';
 import { FilterPill, GameFilter } from '../components/FilterPill';
+import { FirstSteps } from '../components/FirstSteps';
 import { RefusedItems } from '../components/RefusedItems';
 import { SavedSummary } from '../components/SavedSummary';
 import { SessionBrief, SessionCard, useOpenSession } from '../components/SessionCard';
@@ -83,7 +84,7 @@ export function SessionsTab(): ReactElement {
         renderItem={(session) => <SessionCard session={session} />}
         empty={
           <Loaded read={sessions}>
-            {() => !last && <EmptyState message={t(isFiltered ? 'sessions.noneMatch' : 'sessions.empty')} />}
+            {() => !last && (isFiltered ? <EmptyState message={t('sessions.noneMatch')} /> : <FirstSteps />)}
           </Loaded>
         }
         footer={sessions.hasMore && !sessions.error && <Loading />}

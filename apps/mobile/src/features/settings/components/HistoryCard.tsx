@@ -5,25 +5,26 @@ import { useTranslation } from 'react-i18next';
 import { Button, Card, Hint, Icon, ListRow, Notice } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
-import { saveFile } from '@/services/share';
+import { deviceZone } from '@/services/device-zone';
+import { csvSeparator, saveCsv } from '@/services/spreadsheet';
 import { useAction } from '@/services/use-action';
-
-const BYTE_ORDER_MARK = '\uFEFF';
 
 export function HistoryCard(): ReactElement {
   const { t } = useTranslation();
-  const groupId = useGroup().id;
+  const { id: groupId, role } = useGroup();
   const save = useAction(async () => {
-    const text = String(await call(sessionsApi.exportSessions, { groupId }));
-    // Reading an answer as text drops its mark, without which Excel garbles accents.
-    await saveFile({
-      name: 'sessions.csv',
-      type: 'text/csv',
-      text: text.replace(/^\uFEFF?/, BYTE_ORDER_MARK),
-    });
+    const query = { timeZone: deviceZone(), separator: csvSeparator() };
+    await saveCsv('sessions.csv', String(await call(sessionsApi.exportSessions, { groupId, query })));
   });
   return (
     <Card icon="table-chart" title={t('settings.history')}>
+      {role === 'admin' && (
+        <ListRow
+          title={t('imports.title')}
+          leading={<Icon name="upload-file" tone="muted" size={22} />}
+          onPress={() => router.push(`/groups/${groupId}/import`)}
+        />
+      )}
       <ListRow
         title={t('sessions.recentlyDeleted')}
         leading={<Icon name="restore" tone="muted" size={22} />}

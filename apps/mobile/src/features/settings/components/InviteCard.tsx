@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, ConfirmDialog, Row, Text } from '@/components';
 import { space } from '@/constants/theme';
-import { useInvite } from '@/features/groups/hooks/use-invite';
+import { useInvite } from '@/services/use-invite';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 

@@ -1,0 +1,116 @@
+import type { imports as english } from '../en/imports';
+
+export const imports: typeof english = {
+  title: 'Importar o histórico',
+  intro:
+    'Traz as partidas que registaste noutro lado. Vês uma pré-visualização antes de se guardar seja o que for.',
+  bgStats: 'Do BG Stats',
+  bgStatsSteps:
+    '1. No BG Stats, abre as definições e depois a página de exportação e cópia de segurança.\n2. Exporta todos os dados e guarda o ficheiro .json.\n3. Escolhe aqui esse ficheiro.',
+  spreadsheet: 'De uma folha de cálculo',
+  spreadsheetHelp:
+    'Um ficheiro .csv ou .xlsx com as colunas Data e Jogo. Os jogadores podem estar numa só célula, ou ter uma linha ou uma coluna cada.',
+  getTemplate: 'Obter o modelo',
+  template:
+    'Data,Jogo,Jogadores,Pontos,Vencedor,Duração,Notas\n2025-03-14,Azul,Ana & Rui,71 & 64,Ana,45,Um exemplo para substituir',
+  choose: 'Escolher ficheiro',
+  another: 'Escolher outro ficheiro',
+  recounting: 'A contar de novo com as tuas alterações…',
+  dateOrders: { dmy: 'Primeiro o dia', mdy: 'Primeiro o mês' },
+  fates: {
+    added: 'Novas',
+    uncounted: 'Não vão contar',
+    changed: 'Ajustadas',
+    alreadyThere: 'Já existem',
+    skipped: 'Ignoradas',
+  },
+  fateHints: {
+    added: 'Passam a ser partidas do grupo',
+    uncounted: 'Das novas, ficam só como registo',
+    changed: 'Das novas, com algum pormenor alterado',
+    alreadyThere: 'Não são adicionadas de novo',
+    skipped: 'Não podem ser importadas',
+  },
+  firstOf: 'As primeiras {{shown}} de {{total}}.',
+  places: { bgstats: 'Partida {{place}}.', spreadsheet: 'Linha {{place}}.' },
+  reasons: {
+    no_game: 'Não indica o jogo.',
+    no_date: 'A data falta ou não se consegue ler.',
+    too_far_ahead: 'A data está mais de um dia no futuro.',
+    no_players: 'Não tem jogadores com nome.',
+    too_many_players: 'Tem mais de 32 jogadores.',
+    winner_absent: 'O vencedor não é um dos jogadores.',
+    marked: 'O ficheiro diz que não conta.',
+    solo: 'Só tem um jogador.',
+    no_winner: 'Não tem vencedor.',
+    value_in_notes: 'Um valor que não serve vai para as notas.',
+    seat_anonymous: 'Os jogadores anónimos ou automáticos ficam de fora.',
+    seat_repeated: 'O segundo lugar de um jogador fica de fora.',
+    teams_dropped: 'As equipas estão incompletas ou não batem com o resultado, e ficam de fora.',
+    duration_dropped: 'A duração está fora dos limites, e fica de fora.',
+    notes_cut: 'As notas são cortadas aos 500 caracteres.',
+    name_cut: 'Um nome comprido é encurtado.',
+  },
+  columns: 'Que colunas são jogadores?',
+  confirmColumns: 'Só estão marcados jogadores',
+  bestScoreWins: 'Sem coluna Vencedor, ganha a melhor pontuação.',
+  confirmFirst: 'Confirma primeiro que colunas são jogadores.',
+  matches: { players: 'Quem é quem', games: 'Jogos' },
+  tapToChange: 'Primeiro os que têm mais partidas. Toca num para mudar a correspondência.',
+  asNew: { players: 'Novo convidado', games: 'Novo jogo' },
+  countsAs: 'Conta como {{target}}',
+  which: { players: 'Quem é “{{name}}”?', games: 'Que jogo é “{{name}}”?' },
+  inGroup: 'Neste grupo',
+  inFile: 'Outro nome do ficheiro',
+  proposal: '“{{name}}” corresponde a {{target}}?',
+  seeAll: 'Ver os {{total}}',
+  cooperative: 'Tomados como cooperativos',
+  leftOut: 'O que fica de fora',
+  leftOutOf: {
+    bgstats: 'Locais, papéis, expansões usadas, folhas de pontuação e fotografias.',
+    spreadsheet: 'Estas colunas: {{columns}}',
+  },
+  nothingNew: 'Este ficheiro não tem nada de novo para o grupo.',
+  import: 'Importar',
+  importPlays_one: 'Importar {{count}} partida',
+  importPlays_other: 'Importar {{count}} partidas',
+  sending: 'A enviar o ficheiro: {{percent}}%',
+  storing: 'A guardar as partidas…',
+  whole: 'O ficheiro é importado por inteiro, ou não é importado.',
+  unanswered: 'Essa tentativa pode ter resultado. Tentar de novo não importa nada duas vezes.',
+  done_one: '{{count}} partida importada',
+  done_other: '{{count}} partidas importadas',
+  past: 'Importações anteriores',
+  undo: 'Anular importação',
+  undoNamed: 'Anular a importação de {{fileName}}',
+  undoMessage_one:
+    'Isto remove a sua {{count}} partida, e os convidados e jogos que criou e que mais nada usa. Podes voltar a importar o ficheiro.',
+  undoMessage_other:
+    'Isto remove as suas {{count}} partidas, e os convidados e jogos que criou e que mais nada usa. Podes voltar a importar o ficheiro.',
+  edited_one: '{{count}} das partidas foi editada entretanto. Essa edição também se perde.',
+  edited_other: '{{count}} das partidas foram editadas entretanto. Essas edições também se perdem.',
+  undone: 'Importação anulada',
+  cooperativeHint: 'Neste ficheiro, os jogadores ganharam ou perderam sempre juntos.',
+};
+
+export const importProblems = {
+  import_no_file: 'Envia um ficheiro',
+  import_kind_unknown:
+    'Isto não é uma exportação do BG Stats, um livro .xlsx nem um CSV em UTF-8. Guarda a folha de cálculo como .xlsx ou “CSV UTF-8”',
+  import_cut_off: 'Este ficheiro está cortado ou danificado. Guarda-o ou exporta-o de novo',
+  import_last_row_short:
+    'A linha {{line}} acaba antes do tempo, por isso o ficheiro parece cortado. Completa ou apaga essa linha',
+  import_no_plays: 'Este ficheiro não tem partidas',
+  import_columns_missing: 'Faltam estas colunas no cabeçalho: {{columns}}. Acrescenta-as, ou parte do modelo',
+  date_order_needed: 'Em {{date}}, vem primeiro o dia ou o mês?',
+  csv_quote_misplaced:
+    'A linha {{line}} tem aspas fora do lugar. Põe o valor inteiro entre aspas e duplica as que tiver dentro',
+  csv_row_too_long:
+    'A linha {{line}} tem mais valores do que o cabeçalho tem colunas. Põe entre aspas os valores que contenham {{delimiter}}',
+  import_not_found: 'Essa importação não existe',
+  import_too_large: 'Um ficheiro pode ter até 25 MB',
+  import_unzipped_too_large:
+    'Um livro pode ter até 100 MB depois de descomprimido. Guarda a folha das partidas como CSV',
+  import_too_many_plays: 'Um ficheiro pode ter até 50 000 partidas',
+  import_too_complex: 'Ler este ficheiro exige demasiada memória ou tempo. Deixa só as partidas, ou divide-o',
+};
