@@ -96,5 +96,7 @@ export function sqliteDialect(file: string): Dialect {
   database.pragma('foreign_keys = ON');
   database.pragma('secure_delete = ON');
   database.pragma('busy_timeout = 0');
+  // An insert of many rows keeps a journal of its own, which would otherwise go to a file.
+  database.pragma('temp_store = MEMORY');
   return new ServerDialect(reusingStatements(database));
 }

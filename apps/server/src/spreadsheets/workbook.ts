@@ -1,6 +1,4 @@
 import { IMPORT_MAX_UNZIPPED_BYTES } from '@tracker/rules';
-import { unzipSync } from 'fflate';
-import readSheets from 'read-excel-file/universal';
 import { Refusal } from '../refusal';
 import { HEADER_SEARCH_LINES, likeliestHeader, tidyCell, toTable } from './table';
 import type { HeaderScore, Table } from './table';
@@ -16,6 +14,9 @@ function textOf(cell: unknown): string {
 
 /** Each sheet of an .xlsx file that has a header. */
 export async function readWorkbook(bytes: Uint8Array, scoreOf: HeaderScore): Promise<Table[]> {
+  // Loaded here, since loading them takes longer than reading a small file of another kind.
+  const { unzipSync } = await import('fflate');
+  const { default: readSheets } = await import('read-excel-file/universal');
   let unzipped = 0;
   // Unpacks nothing. No entry is later unpacked past the size that it states here.
   unzipSync(bytes, {

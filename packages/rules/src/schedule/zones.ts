@@ -50,6 +50,7 @@ export interface ZonedTime {
 export function fromWallClock(wall: number, timeZone: string): ZonedTime {
   const byOffsetAt = (near: number): number => wall - (wallClock(near, timeZone) - near);
   const [byEarlierOffset, byLaterOffset] = [byOffsetAt(wall - DAY_MS), byOffsetAt(wall + DAY_MS)];
+  if (byEarlierOffset === byLaterOffset) return { time: byEarlierOffset, wasSkipped: false };
   const time = [byEarlierOffset, byLaterOffset].find((guess) => wallClock(guess, timeZone) === wall);
   return { time: time ?? byEarlierOffset, wasSkipped: time === undefined };
 }

@@ -43,11 +43,18 @@ async function storePlan(write: SessionWrite, importId: string, plan: Plan): Pro
     'import_matches',
     [...targets].map(([key, id]) => ({ import_id: importId, source_key: key, target_id: id })),
   );
+  // In order, each batch of ids lands on a few pages of the indexes rather than all over them.
+  const ids = added.map(() => randomUUID()).sort();
   for (let start = 0; start < added.length; start += SESSIONS_PER_BATCH) {
     const batch = added.slice(start, start + SESSIONS_PER_BATCH);
     await insertSessions(
       write,
-      batch.map(({ session, play }) => ({ ...session, id: randomUUID(), importId, sourceId: play.uuid })),
+      batch.map(({ session, play }, at) => ({
+        ...session,
+        id: String(ids[start + at]),
+        importId,
+        sourceId: play.uuid,
+      })),
     );
   }
 }

@@ -20,7 +20,7 @@ export type ImportAnswer = ResponseOf<typeof importsApi.importPlays>;
 
 /** Undefined if the user backs out. Any type can be picked, since systems disagree on those of CSV and JSON. */
 export async function pickPlays(): Promise<ImportDraft | undefined> {
-  const file = (await getDocumentAsync({ base64: false })).assets?.[0];
+  const file = (await getDocumentAsync()).assets?.[0];
   if ((file?.size ?? 0) > IMPORT_MAX_BYTES) return Promise.reject('import_too_large');
   return file && { id: newId(), file, choices: { players: [], games: [] } };
 }
