@@ -26,7 +26,7 @@ test('check 11: six sessions split 3–3 are the top rivalry, with both players 
   await expect(
     shown(
       page,
-      'Ben is rated 22 points above Ana, so the next win between them moves 15 points to Ben or 17 to Ana, and one win would make Ben the favourite.',
+      'Ben is rated 22 points above Ana overall. At a table of just these two, the next win moves 15 points to Ben or 17 to Ana, and one win would make Ben the favourite.',
     ),
   ).toBeVisible();
   await expect(shown(page, 'Favourites have won 1 of 3 head-to-heads in this group')).toBeVisible();
@@ -83,7 +83,7 @@ test("an underdog's win is called out, and an old session keeps the odds of its 
   await expect(shown(page, /^Unlocked \d/)).toHaveCount(1);
   await expectAccessible(page);
   await button(page, 'Back').click();
-  await button(page, /^Biggest upset: a 37\.7% chance/).click();
+  await button(page, /^Biggest upset: 38% to win/).click();
   await expect(page.getByTestId('result').first()).toContainText('Underdog37.7%');
   await button(page, "How it's counted").click();
   await expect(shown(page, 'Co-op games are draws')).toBeVisible();

@@ -5,7 +5,8 @@ const choose = (page, role, name) => page.getByRole(role, { name, exact: true })
 const guests = (count) => Array.from({ length: count }, (_, index) => `Guest ${index + 1}`);
 
 async function enterResult(page, match, outcome) {
-  await button(page, match).first().click();
+  // "Your next match" comes first, and may be about to show another.
+  await button(page, match).last().click();
   await choose(page, 'radio', outcome);
   await button(page, 'Save').click();
   await expect(page.getByRole('dialog')).toHaveCount(0);
