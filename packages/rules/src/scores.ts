@@ -16,6 +16,14 @@ export function bestScoreOf(scores: readonly (number | null)[], lowestWins: bool
   return lowestWins ? Math.min(...given) : Math.max(...given);
 }
 
+/** The mean of the winners' scores, or null if none of them has one. */
+export function winningScoreOf(table: readonly ScoredResult[]): number | null {
+  let [sum, count] = [0, 0];
+  for (const { score, isWinner } of table)
+    if (isWinner && score !== null) [sum, count] = [sum + score, count + 1];
+  return count > 0 ? sum / count : null;
+}
+
 /** Whether two or more scores are given, and no winner has the best. */
 export function isWinnerOutscored(table: readonly ScoredResult[], lowestWins: boolean): boolean {
   const scores = table.flatMap(({ score }) => score ?? []);

@@ -1,51 +1,65 @@
 import { Image } from 'expo-image';
-import { useMemo } from 'react';
+import { createContext, use, useMemo } from 'react';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { tint, toneFor } from '@/constants/theme';
+import { colourFor } from '@/constants/colours';
 import { authorization } from '@/services/http';
 import { SERVER_URL } from '@/services/server-address';
 import { Text } from './Text';
 
-function initials(name: string, most: number): string {
-  const words = name.split(/[\s:–-]+/).filter(Boolean);
-  return words
-    .slice(0, most)
-    .map((word) => Array.from(word)[0]?.toUpperCase())
+/** Initials, or the start of a name of one word. */
+function lettersOf(name: string, most: number): string {
+  const words = name.split(/[\s:–(),.-]+/).filter(Boolean);
+  const initials = words.map((word) => (/^\d+$/.test(word) ? Number(word) : Array.from(word)[0]));
+  return Array.from((words.length > 1 ? initials : words).join(''))
+    .slice(0, /\d$/.test(name) ? 3 : most)
     .join('');
 }
 
-function Lettered(props: {
+interface LetteredProps {
   name: string;
   letters: number;
   size: number;
   corner: number;
-  photo?: ReactElement;
-}): ReactElement {
-  const { name, letters, size, corner, photo } = props;
-  const tone = toneFor(name);
+  /** A path on our server. */
+  photoUrl?: string | null;
+}
+
+function Lettered({ name, letters, size, corner, photoUrl }: LetteredProps): ReactElement {
+  const source = useMemo(
+    () => photoUrl && { uri: SERVER_URL + photoUrl, headers: authorization() },
+    [photoUrl],
+  );
+  const text = lettersOf(name, letters);
+
   return (
     <View
       aria-hidden
       style={[
         styles.frame,
-        { width: size, height: size, borderRadius: corner, backgroundColor: tint(tone, 0.1) },
+        { width: size, height: size, borderRadius: corner, backgroundColor: colourFor(name) },
       ]}
     >
       <Text
         variant="heading"
-        tone={tone}
+        tone="onDark"
         allowFontScaling={false}
-        style={{ fontSize: size * 0.38, lineHeight: size * 0.6 }}
+        style={{ fontSize: size * (text.length > 2 ? 0.31 : 0.38), lineHeight: size * 0.6 }}
       >
-        {initials(name, letters)}
+        {text}
       </Text>
-      {photo}
+      {source ? (
+        <Image
+          source={source}
+          recyclingKey={photoUrl}
+          accessibilityLabel=" "
+          style={StyleSheet.absoluteFill}
+        />
+      ) : null}
     </View>
   );
 }
 
-/** `avatarUrl` is a path on our server, or the address of a picture on the device. */
 export function Avatar({
   name,
   avatarUrl,
@@ -55,20 +69,31 @@ export function Avatar({
   avatarUrl?: string | null;
   size?: number;
 }): ReactElement {
-  const source = useMemo(
-    () =>
-      avatarUrl?.startsWith('/') ? { uri: SERVER_URL + avatarUrl, headers: authorization() } : avatarUrl,
-    [avatarUrl],
-  );
-  const photo = source ? (
-    <Image source={source} recyclingKey={avatarUrl} accessibilityLabel=" " style={StyleSheet.absoluteFill} />
-  ) : undefined;
-  return <Lettered name={name} letters={1} size={size} corner={size / 2} photo={photo} />;
+  return <Lettered name={name} letters={2} size={size} corner={size / 2} photoUrl={avatarUrl} />;
 }
 
+/** The current group's photos of boxes, by game. */
+export const CoversContext = createContext<ReadonlyMap<string, string | null>>(new Map());
+
 /** The cover of a game or a group. */
-export function Tile({ name, size = 48 }: { name: string; size?: number }): ReactElement {
-  return <Lettered name={name} letters={2} size={size} corner={size * 0.28} />;
+export function Tile({
+  name,
+  gameId = '',
+  size = 48,
+}: {
+  name: string;
+  gameId?: string;
+  size?: number;
+}): ReactElement {
+  return (
+    <Lettered
+      name={name}
+      letters={3}
+      size={size}
+      corner={size * 0.28}
+      photoUrl={use(CoversContext).get(gameId)}
+    />
+  );
 }
 
 const styles = StyleSheet.create({

@@ -1,26 +1,29 @@
 import type { ReactElement } from 'react';
-import { ActivityIndicator, StyleSheet } from 'react-native';
-import { palette, radius, shadows, space, tint, tones } from '@/constants/theme';
-import type { Tone } from '@/constants/theme';
+import { ActivityIndicator } from 'react-native';
+import { radius, shadows, space } from '@/constants/theme';
+import { colouredStyles, useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
 import { Tappable } from './Tappable';
 import type { TappableProps } from './Tappable';
 import { Text } from './Text';
 
-const LOOKS = {
-  primary: { ground: palette.primary, tone: 'inverse' },
-  accent: { ground: palette.accent, tone: 'text' },
-  tinted: { ground: tint('primary'), tone: 'primary' },
-  plain: { ground: 'transparent', tone: 'primary' },
-  danger: { ground: tones.error, tone: 'inverse' },
-  caution: { ground: tint('error'), tone: 'error' },
-} as const;
+type Look = 'primary' | 'accent' | 'tinted' | 'plain' | 'danger' | 'caution';
+
+const INKS: Record<Look, Tone> = {
+  primary: 'inverse',
+  accent: 'onAccent',
+  tinted: 'primary',
+  plain: 'primary',
+  danger: 'inverse',
+  caution: 'error',
+};
 
 interface ButtonProps extends Omit<TappableProps, 'children'> {
   label: string;
   icon?: IconName;
-  look?: keyof typeof LOOKS;
+  look?: Look;
   busy?: boolean;
   /** Shares its row equally with its neighbours. */
   fill?: boolean;
@@ -36,13 +39,15 @@ export function Button({
   style,
   ...rest
 }: ButtonProps): ReactElement {
-  const { ground, tone } = LOOKS[look];
+  const { tones } = useColours();
+  const styles = useStyles();
+  const tone = INKS[look];
   return (
     <Tappable
       {...rest}
       aria-busy={busy}
       onPress={busy ? undefined : onPress}
-      style={[styles.button, { backgroundColor: ground }, fill && { flex: 1 }, style]}
+      style={[styles.button, styles[look], fill && { flex: 1 }, style]}
     >
       {busy ? (
         <ActivityIndicator color={tones[tone]} aria-hidden />
@@ -73,10 +78,11 @@ export function IconButton({ icon, label, tone, style, ...rest }: IconButtonProp
 
 /** A page's main action, over its list. Give the list `clearOfFab`. */
 export function Fab({ icon = 'add', ...rest }: ButtonProps): ReactElement {
+  const styles = useStyles();
   return <Button {...rest} icon={icon} style={styles.fab} />;
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette, tint, tones }) => ({
   button: {
     minHeight: 48,
     flexDirection: 'row',
@@ -86,6 +92,12 @@ const styles = StyleSheet.create({
     paddingVertical: space.tight,
     borderRadius: radius.control,
   },
+  primary: { backgroundColor: palette.primary },
+  accent: { backgroundColor: palette.accent },
+  tinted: { backgroundColor: tint('primary') },
+  plain: {},
+  danger: { backgroundColor: tones.error },
+  caution: { backgroundColor: tint('error') },
   fab: {
     position: 'absolute',
     right: space.page,
@@ -95,4 +107,4 @@ const styles = StyleSheet.create({
     borderRadius: radius.round,
     boxShadow: shadows.raised,
   },
-});
+}));

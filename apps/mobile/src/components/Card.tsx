@@ -1,7 +1,9 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { palette, radius, shadows, space, tint } from '@/constants/theme';
-import type { Space, Tone } from '@/constants/theme';
+import { View } from 'react-native';
+import { radius, shadows, space } from '@/constants/theme';
+import { colouredStyles, useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
+import type { Space } from '@/constants/theme';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
 import { Row } from './Layout';
@@ -35,6 +37,8 @@ export function Card({
   testID,
   children,
 }: Props): ReactElement {
+  const { tint } = useColours();
+  const styles = useStyles();
   const Frame = onPress ? Tappable : View;
   const tinted = tone && { backgroundColor: tint(tone, 0.05), borderColor: tint(tone, 0.25) };
   return (
@@ -65,7 +69,7 @@ export function ListHeading({ children }: { children: string }): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette }) => ({
   card: {
     padding: space.page,
     borderRadius: radius.card,
@@ -74,4 +78,4 @@ const styles = StyleSheet.create({
     backgroundColor: palette.card,
     boxShadow: shadows.card,
   },
-});
+}));

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { palette, radius, space, tint, tones } from '@/constants/theme';
-import type { Tone } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
 import { Row } from './Layout';
@@ -19,6 +20,7 @@ interface ChipProps {
 
 /** A status or badge. */
 export function Chip({ label, icon, tone = 'primary', spoken, onPress }: ChipProps): ReactElement {
+  const { tint } = useColours();
   const chip = (
     <Row
       gap="tight"
@@ -55,6 +57,7 @@ interface PillProps {
 
 /** A filter or a choice. */
 export function Pill(props: PillProps): ReactElement {
+  const { palette, tint, tones } = useColours();
   const { label, icon, selected = false, role = 'radio', tone = 'primary', spoken, fill, ...rest } = props;
   const isAction = role === 'button';
   const ink = selected ? 'inverse' : isAction ? tone : 'text';
@@ -73,6 +76,38 @@ export function Pill(props: PillProps): ReactElement {
         {label}
       </Text>
     </Tappable>
+  );
+}
+
+interface ChoiceProps<Option> {
+  /** For screen readers. */
+  label: string;
+  options: readonly Option[];
+  nameOf: (option: Option) => string;
+  value: Option;
+  onChange: (option: Option) => void;
+}
+
+/** One of a few options, side by side. */
+export function PillChoice<Option extends string>({
+  label,
+  options,
+  nameOf,
+  value,
+  onChange,
+}: ChoiceProps<Option>): ReactElement {
+  return (
+    <Row wrap role="radiogroup" aria-label={label}>
+      {options.map((option) => (
+        <Pill
+          key={option}
+          fill
+          label={nameOf(option)}
+          selected={option === value}
+          onPress={() => onChange(option)}
+        />
+      ))}
+    </Row>
   );
 }
 

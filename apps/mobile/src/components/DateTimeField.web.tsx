@@ -3,7 +3,8 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { palette, radius } from '@/constants/theme';
+import { radius } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import { DATE_TIME_PARTS, DateTimeTile, PART_WIDTH } from './DateTimeTile';
 import type { DateTimeFieldProps, DateTimePart } from './DateTimeTile';
 import { Row } from './Layout';
@@ -12,6 +13,7 @@ const FORMATS = { date: 'YYYY-MM-DD', time: 'HH:mm' };
 
 /** The browser's own inputs lie unseen over the tiles, labelled "<label>: Date" and "<label>: Time". */
 export function DateTimeField({ label, value, onChange }: DateTimeFieldProps): ReactElement {
+  const { palette } = useColours();
   const { t } = useTranslation();
   const [focused, setFocused] = useState<DateTimePart | null>(null);
   const shown = { date: moment(value).format(FORMATS.date), time: moment(value).format(FORMATS.time) };

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { radius, space, tint } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import { formatDay, formatTime } from '@/i18n/format';
 import { Icon } from './Icon';
 import { Column, Row } from './Layout';
@@ -19,6 +20,7 @@ export const PART_WIDTH = { date: { flex: 3 }, time: { flex: 2 } } as const;
 
 /** The face of one half of a `DateTimeField`. */
 export function DateTimeTile({ part, value }: { part: DateTimePart; value: Date }): ReactElement {
+  const { tint } = useColours();
   const { t } = useTranslation();
   return (
     <Row

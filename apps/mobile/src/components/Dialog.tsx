@@ -3,7 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { palette, radius, space } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { useAction } from '@/services/use-action';
 import { Button, IconButton } from './Button';
 import { Row } from './Layout';
@@ -21,6 +22,7 @@ interface DialogProps {
 
 /** Open for as long as it is rendered. */
 export function Dialog({ title, onClose, tall, children }: DialogProps): ReactElement {
+  const styles = useStyles();
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
   const shield = useTapShield();
@@ -108,7 +110,7 @@ export function ConfirmDialog(props: ConfirmProps): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette }) => ({
   scrim: {
     flex: 1,
     alignItems: 'center',
@@ -125,4 +127,4 @@ const styles = StyleSheet.create({
   sheet: { flex: 1, borderBottomLeftRadius: 0, borderBottomRightRadius: 0 },
   heading: { paddingLeft: space.page, paddingRight: space.tight, paddingVertical: space.row },
   content: { gap: space.cards, paddingHorizontal: space.page, paddingBottom: space.page },
-});
+}));

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { palette, radius, tones } from '@/constants/theme';
-import type { Tone } from '@/constants/theme';
+import { View } from 'react-native';
+import { radius } from '@/constants/theme';
+import { colouredStyles, useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
 import { formatCount } from '@/i18n/format';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
@@ -41,6 +42,8 @@ export function Bar({
   label: string;
   parts: { share: number; tone: Tone }[];
 }): ReactElement {
+  const { tones } = useColours();
+  const styles = useStyles();
   return (
     <View accessible role="img" aria-label={label} style={styles.bar}>
       {parts
@@ -56,6 +59,7 @@ export function Bar({
 }
 
 export function CountBadge({ count }: { count: number }): ReactElement | null {
+  const styles = useStyles();
   if (count === 0) return null;
   return (
     <View style={styles.badge}>
@@ -66,7 +70,7 @@ export function CountBadge({ count }: { count: number }): ReactElement | null {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette, tones }) => ({
   bar: {
     height: 10,
     flexDirection: 'row',
@@ -83,4 +87,4 @@ const styles = StyleSheet.create({
     borderRadius: radius.round,
     backgroundColor: tones.error,
   },
-});
+}));

@@ -1,7 +1,7 @@
 import MaterialIcons from '@expo/vector-icons/MaterialIcons';
 import type { ReactElement } from 'react';
-import { tones } from '@/constants/theme';
-import type { Tone } from '@/constants/theme';
+import { useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
 
 export type IconName = keyof typeof MaterialIcons.glyphMap;
 
@@ -17,5 +17,6 @@ export function Icon({
   tone?: Tone;
   size?: number;
 }): ReactElement {
+  const { tones } = useColours();
   return <MaterialIcons name={name} size={size} color={tones[tone]} aria-hidden />;
 }

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { FlexAlignType, ViewProps, ViewStyle } from 'react-native';
-import { palette, space } from '@/constants/theme';
+import { space } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import type { Space } from '@/constants/theme';
 
 interface Props extends ViewProps {
@@ -28,5 +29,6 @@ export function Row({ align = 'center', style, ...rest }: Props): ReactElement {
 }
 
 export function Divider(): ReactElement {
+  const { palette } = useColours();
   return <View style={{ height: 1, backgroundColor: palette.hairline }} />;
 }

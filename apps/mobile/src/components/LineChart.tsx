@@ -3,7 +3,8 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Svg, { Circle, Line, Polygon, Polyline, Text as SvgText } from 'react-native-svg';
-import { palette, tint, tones, typography } from '@/constants/theme';
+import { typography } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import { formatDate } from '@/i18n/format';
 import { Row } from './Layout';
 import { Hint } from './Notice';
@@ -26,6 +27,7 @@ const MARGIN = 8;
 const LABEL_GAP = 14;
 
 export function LineChart({ label, points, baseline, step, format }: Props): ReactElement {
+  const { palette, tint, tones } = useColours();
   const [width, setWidth] = useState(0);
   const values = points.map((point) => point.value);
   const low = Math.floor(Math.min(baseline, ...values) / step) * step;

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { radius, space, tint } from '@/constants/theme';
-import type { Tone } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
 import { Row } from './Layout';
@@ -14,6 +15,7 @@ interface Props {
 
 /** A tinted message. Draws nothing without text. */
 export function Notice({ tone = 'primary', icon, children }: Props): ReactElement | null {
+  const { tint } = useColours();
   if (!children) return null;
   const isError = tone === 'error';
   return (

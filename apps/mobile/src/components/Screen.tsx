@@ -3,16 +3,18 @@ import { useNavigation } from 'expo-router';
 import { useEffect } from 'react';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform, StyleSheet, View } from 'react-native';
+import { Platform, View } from 'react-native';
 import { KeyboardAwareScrollView, KeyboardStickyView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { palette, space } from '@/constants/theme';
+import { space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { useIsOnline } from '@/services/connection';
 import { useGoBack } from '@/services/use-go-back';
 import { IconButton } from './Button';
 import { Icon } from './Icon';
 import { Column, Row } from './Layout';
 import { FAB_CLEARANCE } from './List';
+import { PullToRefresh } from './PullToRefresh';
 import { Text } from './Text';
 
 interface HeaderProps {
@@ -25,6 +27,7 @@ interface HeaderProps {
 const LONG_TITLE = 22;
 
 export function Header({ title, leading = 'back', actions }: HeaderProps): ReactElement {
+  const styles = useStyles();
   const { t } = useTranslation();
   const navigation = useNavigation();
   const goBack = useGoBack();
@@ -75,11 +78,14 @@ interface PageProps {
   /** Pinned at the foot, clear of the keyboard and the home indicator. */
   footer?: ReactNode;
   fab?: ReactNode;
+  /** Pulling it down reads its data again, as with a `List`. */
+  refreshes?: boolean;
   children?: ReactNode;
 }
 
 /** A screen's body. A tab uses it alone, under the group's header. */
-export function Page({ scroll = true, footer, fab, children }: PageProps): ReactElement {
+export function Page({ scroll = true, footer, fab, refreshes, children }: PageProps): ReactElement {
+  const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
   const isFocused = useIsFocused();
   const paddingBottom = fab ? FAB_CLEARANCE : space.page + (footer ? 0 : bottom);
@@ -89,6 +95,7 @@ export function Page({ scroll = true, footer, fab, children }: PageProps): React
       {scroll ? (
         <KeyboardAwareScrollView
           tabIndex={0}
+          refreshControl={refreshes ? <PullToRefresh /> : undefined}
           bottomOffset={footer ? 96 : space.section}
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={[styles.content, { paddingBottom }]}
@@ -109,6 +116,7 @@ export function Page({ scroll = true, footer, fab, children }: PageProps): React
 }
 
 export function Screen({ title, leading, actions, ...page }: HeaderProps & PageProps): ReactElement {
+  const styles = useStyles();
   return (
     <View style={styles.page}>
       <Header title={title} leading={leading} actions={actions} />
@@ -120,7 +128,7 @@ export function Screen({ title, leading, actions, ...page }: HeaderProps & PageP
 // Unlike `display: none` this keeps a list's size and scroll position. React Native's types lack it.
 const HIDDEN: object = { visibility: 'hidden' };
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette }) => ({
   page: { flex: 1, backgroundColor: palette.page },
   header: { minHeight: 56, paddingHorizontal: space.tight, backgroundColor: palette.page },
   offline: { padding: space.tight, backgroundColor: palette.field },
@@ -132,4 +140,4 @@ const styles = StyleSheet.create({
     borderTopColor: palette.hairline,
     backgroundColor: palette.card,
   },
-});
+}));

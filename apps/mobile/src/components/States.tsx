@@ -1,7 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
-import { palette, radius, space, tint } from '@/constants/theme';
+import { ActivityIndicator, View } from 'react-native';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles, useColours } from '@/services/colours';
 import { problemText } from '@/i18n/problem-text';
 import type { Read } from '@/services/use-read';
 import { Button } from './Button';
@@ -19,6 +20,7 @@ interface EmptyProps {
 }
 
 export function EmptyState({ icon, message, action }: EmptyProps): ReactElement {
+  const styles = useStyles();
   return (
     <Column align="center" gap="cards" style={styles.state}>
       {icon ? (
@@ -37,6 +39,8 @@ export function EmptyState({ icon, message, action }: EmptyProps): ReactElement 
 }
 
 export function Loading(): ReactElement {
+  const { palette } = useColours();
+  const styles = useStyles();
   const { t } = useTranslation();
   return <ActivityIndicator aria-label={t('common.loading')} color={palette.primary} style={styles.state} />;
 }
@@ -63,7 +67,7 @@ export function Loaded<Data>({
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ tint }) => ({
   state: { padding: space.section },
   disc: { padding: space.page, borderRadius: radius.round, backgroundColor: tint('primary') },
-});
+}));

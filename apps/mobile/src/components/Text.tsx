@@ -1,8 +1,9 @@
 import type { ReactElement } from 'react';
 import { Text as NativeText } from 'react-native';
 import type { TextProps } from 'react-native';
-import { tones, typography } from '@/constants/theme';
-import type { Tone } from '@/constants/theme';
+import { typography } from '@/constants/theme';
+import { useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
 
 interface Props extends TextProps {
   variant?: keyof typeof typography;
@@ -13,6 +14,7 @@ interface Props extends TextProps {
 }
 
 export function Text({ variant = 'body', tone = 'text', align, fill, style, ...rest }: Props): ReactElement {
+  const { tones } = useColours();
   const look = {
     color: tones[tone],
     textAlign: align,

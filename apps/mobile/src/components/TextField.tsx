@@ -2,9 +2,10 @@ import { useState } from 'react';
 import type { ReactElement, ReactNode, Ref } from 'react';
 import { useController } from 'react-hook-form';
 import type { Control, FieldPath, FieldValues } from 'react-hook-form';
-import { StyleSheet, TextInput } from 'react-native';
+import { TextInput } from 'react-native';
 import type { TextInputProps } from 'react-native';
-import { palette, radius, space, tones, TOUCH_SIZE, typography } from '@/constants/theme';
+import { radius, space, TOUCH_SIZE, typography } from '@/constants/theme';
+import { colouredStyles, useColours } from '@/services/colours';
 import { problemText } from '@/i18n/problem-text';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
@@ -26,6 +27,8 @@ export interface TextFieldProps extends TextInputProps {
 }
 
 export function TextField(props: TextFieldProps): ReactElement {
+  const { palette, tones } = useColours();
+  const styles = useStyles();
   const {
     label,
     hideLabel,
@@ -99,7 +102,7 @@ export function FormField<Values extends FieldValues, Output>({
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette, tones }) => ({
   box: { borderWidth: 2, borderRadius: radius.control, backgroundColor: palette.field },
   // The box's border shows the focus, in place of the browser's outline.
   input: {
@@ -113,4 +116,4 @@ const styles = StyleSheet.create({
     outlineWidth: 0,
   },
   lines: { paddingVertical: 10, textAlignVertical: 'top' },
-});
+}));

@@ -3,7 +3,8 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast from 'react-native-toast-message';
 import type { ToastConfig } from 'react-native-toast-message';
-import { radius, shadows, space, tones } from '@/constants/theme';
+import { radius, shadows, space } from '@/constants/theme';
+import { colouredStyles, useColours } from '@/services/colours';
 import { dismissToast } from '@/services/toasts';
 import type { ToastContent } from '@/services/toasts';
 import { Icon } from './Icon';
@@ -12,24 +13,26 @@ import { Tappable } from './Tappable';
 import { Text } from './Text';
 
 function ToastCard({ title, detail, icon, isError, action }: ToastContent): ReactElement {
+  const { palette } = useColours();
+  const styles = useStyles();
   return (
     <Row
       role={isError ? 'alert' : 'status'}
       testID="toast"
-      style={[styles.toast, isError && { backgroundColor: tones.error }]}
+      style={[styles.toast, isError && { backgroundColor: palette.errorToast }]}
     >
       <Row fill style={styles.message}>
         <Icon
           name={icon ?? (isError ? 'error-outline' : 'check-circle')}
-          tone={icon ? 'trophy' : 'inverse'}
+          tone={icon ? 'trophy' : 'onDark'}
           size={22}
         />
         <Column gap="none" fill>
-          <Text variant="strong" tone="inverse" numberOfLines={3}>
+          <Text variant="strong" tone="onDark" numberOfLines={3}>
             {title}
           </Text>
           {detail !== undefined && (
-            <Text variant="detail" tone="inverse" numberOfLines={2}>
+            <Text variant="detail" tone="onDark" numberOfLines={2}>
               {detail}
             </Text>
           )}
@@ -43,7 +46,7 @@ function ToastCard({ title, detail, icon, isError, action }: ToastContent): Reac
             action.onPress();
           }}
         >
-          <Text variant="strong" tone={isError ? 'inverse' : 'trophy'}>
+          <Text variant="strong" tone={isError ? 'onDark' : 'trophy'}>
             {action.label}
           </Text>
         </Tappable>
@@ -57,6 +60,7 @@ const config: ToastConfig = {
 };
 
 export function Toasts(): ReactElement {
+  const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
   // Above the tab bar and the floating button.
   return (
@@ -66,7 +70,7 @@ export function Toasts(): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette }) => ({
   // A hidden toast waits below the screen, which would let a browser scroll the whole app.
   layer: { ...StyleSheet.absoluteFillObject, overflow: 'hidden', pointerEvents: 'box-none' },
   toast: {
@@ -74,11 +78,11 @@ const styles = StyleSheet.create({
     maxWidth: 440,
     paddingHorizontal: space.cards,
     borderRadius: radius.card,
-    backgroundColor: tones.text,
+    backgroundColor: palette.toast,
     boxShadow: shadows.raised,
     // Taps pass through all but the action. On phones `none` would shut out the action too.
     pointerEvents: 'box-none',
   },
   message: { paddingVertical: space.cards, pointerEvents: 'none' },
   action: { paddingHorizontal: space.row },
-});
+}));

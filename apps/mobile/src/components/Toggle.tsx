@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { palette, radius, space, tones } from '@/constants/theme';
+import { View } from 'react-native';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { Column } from './Layout';
 import { Tappable } from './Tappable';
 import { Text } from './Text';
@@ -15,6 +16,7 @@ interface Props {
 
 /** The whole row is the switch, since the knob alone is too small for a thumb. */
 export function Toggle({ label, hint, value, disabled, onChange }: Props): ReactElement {
+  const styles = useStyles();
   return (
     <Tappable
       role="switch"
@@ -39,7 +41,7 @@ export function Toggle({ label, hint, value, disabled, onChange }: Props): React
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette, tones }) => ({
   row: { flexDirection: 'row', alignItems: 'center', gap: space.cards },
   track: {
     width: 48,
@@ -52,4 +54,4 @@ const styles = StyleSheet.create({
   trackOn: { alignItems: 'flex-end', borderColor: palette.primary, backgroundColor: palette.primary },
   knob: { width: 20, height: 20, borderRadius: radius.round, backgroundColor: tones.muted },
   knobOn: { backgroundColor: palette.card },
-});
+}));

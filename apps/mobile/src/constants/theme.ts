@@ -1,44 +1,5 @@
 import type { TextStyle } from 'react-native';
 
-export const palette = {
-  primary: '#1565C0',
-  accent: '#FF9800',
-  page: '#FAFAFA',
-  card: '#FFFFFF',
-  field: '#ECEFF1',
-  hairline: '#E0E0E0',
-  scrim: 'rgba(38, 50, 56, 0.5)',
-} as const;
-
-/** Colours by meaning. All but `trophy` (for icons) and `inverse` keep 4.5:1 on the page and on their own tint. */
-export const tones = {
-  text: '#263238',
-  muted: '#546E7A',
-  primary: palette.primary,
-  accent: '#BF360C',
-  success: '#29722D',
-  error: '#C62828',
-  trophy: '#F9A825',
-  inverse: '#FFFFFF',
-} as const;
-export type Tone = keyof typeof tones;
-
-/** 8% of a tone on white. Opaque, so that text on it keeps its contrast whatever lies beneath. */
-export function tint(tone: Tone, strength = 0.08): string {
-  const channel = (at: number): number =>
-    Math.round(255 - (255 - parseInt(tones[tone].slice(at, at + 2), 16)) * strength);
-  return `rgb(${channel(1)}, ${channel(3)}, ${channel(5)})`;
-}
-
-/** Always the same tone for the same name. */
-export function toneFor(name: string): Tone {
-  const choices = ['primary', 'accent', 'success', 'muted'] as const;
-  return (
-    choices[Array.from(name).reduce((sum, letter) => sum + letter.charCodeAt(0), 0) % choices.length] ??
-    'primary'
-  );
-}
-
 export const fonts = { regular: 'Nunito-Medium', bold: 'Nunito-Bold', heavy: 'Nunito-ExtraBold' } as const;
 
 export const typography = {

@@ -11,10 +11,17 @@ export function formatDate(time: Time): string {
   return moment(time).format(isAmerican() ? 'MMM D, YYYY' : 'D MMM YYYY');
 }
 
-/** "Sat 14 Mar", or the date with its year when that is not this one. */
+/** "Sat 14 Mar", with its year when that is not this one. */
 export function formatDay(time: Time): string {
-  if (!moment(time).isSame(Date.now(), 'year')) return formatDate(time);
-  return moment(time).format(isAmerican() ? 'ddd, MMM D' : 'ddd D MMM');
+  const day = moment(time);
+  const [short, year] = isAmerican() ? ['ddd, MMM D', ', YYYY'] : ['ddd D MMM', ' YYYY'];
+  return day.format(day.isSame(Date.now(), 'year') ? short : short + year);
+}
+
+/** "March 2026" */
+export function formatMonth(time: Time): string {
+  const text = moment(time).format('MMMM YYYY');
+  return text.charAt(0).toUpperCase() + text.slice(1);
 }
 
 export function formatTime(time: Time): string {

@@ -2,8 +2,13 @@ import { setStringAsync } from 'expo-clipboard';
 import { t } from 'i18next';
 import { showToast } from './toasts';
 
-/** Copies, since browsers have a share sheet only over HTTPS and on some systems. */
+/** Browsers have a share sheet only over HTTPS and on some systems. Without one, the text is copied. */
 export async function shareText(message: string): Promise<void> {
+  const wasOffered = await navigator.share?.({ text: message }).then(
+    () => true,
+    (error: Error) => error.name === 'AbortError',
+  );
+  if (wasOffered) return;
   const isCopied = await setStringAsync(message);
   showToast({ title: isCopied ? t('common.copied') : message }, { urgent: true });
 }

@@ -13,6 +13,7 @@ import * as matchChanges from './migrations/0009-match-changes';
 import * as chatReads from './migrations/0010-chat-reads';
 import * as teamsAndMerges from './migrations/0011-teams-and-merges';
 import * as imports from './migrations/0012-imports';
+import * as covers from './migrations/0013-covers';
 import type { Database } from './tables';
 
 /** A released migration never changes. Add a new one. */
@@ -29,6 +30,7 @@ const migrations: Record<string, Migration> = {
   '0010-chat-reads': chatReads,
   '0011-teams-and-merges': teamsAndMerges,
   '0012-imports': imports,
+  '0013-covers': covers,
 };
 
 // Kysely gives this fault no code.

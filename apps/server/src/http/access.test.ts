@@ -39,7 +39,9 @@ beforeAll(async () => {
   const tournament = `/tournaments/${(await create('tournaments', cup)).id}`;
   await ours.admin.post(`${tournament}/start`);
   const { id: tournamentId, matches } = await ours.admin.get(tournament);
+  await ours.admin.put(`${ours.path}/games/${ours.games.Azul}/cover`, picture);
   ids = {
+    coverId: (await ours.admin.get(`${ours.path}/games`)).items[0].coverUrl.split('/').at(-1),
     externalId: (await ours.admin.get('/games/search?q=azul')).items[0].externalId,
     importId: (await ours.admin.post(`${ours.path}/imports`, importForm(ONE_PLAY))).id,
     pollId: poll.id,

@@ -1,5 +1,5 @@
 import { AVATAR_MAX_BYTES } from '@tracker/rules';
-import type { FastifyRequest } from 'fastify';
+import type { FastifyReply, FastifyRequest } from 'fastify';
 import type { Metadata } from 'sharp';
 import { Refusal } from '../refusal';
 import { createQueue } from '../turns';
@@ -61,4 +61,10 @@ export async function receivePicture(request: FastifyRequest): Promise<Buffer> {
     unreadable: 'avatar_unreadable',
   });
   return inQueue(() => shrink(path));
+}
+
+/** For a picture whose address changes when it does. */
+export function keptForGood(reply: FastifyReply, image: Buffer): Buffer {
+  reply.header('cache-control', 'private, max-age=31536000, immutable').header('vary', 'authorization');
+  return image;
 }

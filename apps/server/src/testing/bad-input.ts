@@ -58,6 +58,8 @@ export function knownValues(group, path) {
     email: group.admin.email,
     password: group.admin.password,
     playedAt: inDays(-1),
+    from: inDays(-400),
+    to: inDays(1),
     startsAt: [inDays(3), inDays(4)],
     closesAt: inDays(1),
     timeZone: 'Europe/Lisbon',

@@ -38,7 +38,7 @@ type ParamNames<Path extends string> = Path extends `${string}:${infer Rest}`
     : Rest
   : never;
 
-export type ParamsOf<E extends Endpoint> = Record<ParamNames<E['path']>, string>;
+export type ParamsOf<E extends Pick<Endpoint, 'path'>> = Record<ParamNames<E['path']>, string>;
 export type ResponseOf<E extends Endpoint> = z.output<E['response']>;
 
 /** What a caller passes: the path's parameters, and `query` and `body` where the endpoint has them. */
@@ -52,8 +52,11 @@ export function paramNamesOf({ path }: Endpoint): string[] {
   return (path.match(PARAM) ?? []).map((param) => param.slice(1));
 }
 
-/** The path under `/api` with its parameters and query filled in. */
-export function urlOf<E extends Endpoint>({ path }: E, request: ParamsOf<E> & { query?: unknown }): string {
+/** The path with its parameters and query filled in. */
+export function urlOf<E extends Pick<Endpoint, 'path'>>(
+  { path }: E,
+  request: ParamsOf<E> & { query?: unknown },
+): string {
   const params: Record<string, unknown> = request;
   const filled = path.replace(PARAM, (_, name: string) => encodeURIComponent(String(params[name])));
   const query = Object.entries(request.query ?? {})

@@ -6,6 +6,7 @@ export const commonProblems = {
   text_unreadable: [400, 'The text holds a character that cannot be stored'],
   text_invisible: [400, 'Type at least one character that can be seen'],
   time_unreadable: [400, 'Give a date and time with its offset, such as 2026-03-14T19:00:00Z'],
+  period_reversed: [400, 'A period cannot end before it starts'],
   code_not_found: [404, 'Code not found'],
   not_signed_in: [401, 'Sign in to continue'],
   admins_only: [403, 'Only an admin can do this'],
@@ -27,6 +28,16 @@ export const instant = z.iso
 export function toInstant(epochMs: number): string {
   return new Date(epochMs).toISOString();
 }
+
+const bound = instant.transform((time) => Date.parse(time)).optional();
+
+/** From `from` up to but not including `to`. */
+export const periodQuery = z
+  .object({ from: bound, to: bound })
+  .refine(({ from = -Infinity, to = Infinity }) => from <= to, 'period_reversed');
+
+export const chartPoint = z.object({ playedAt: instant, value: z.number() });
+export type ChartPoint = z.output<typeof chartPoint>;
 
 /** Counts characters rather than UTF-16 units, so that an emoji is one. */
 export function hasLength(value: string, min: number, max: number): boolean {

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { id, instant, line, listOf, nothing, text } from './fields';
+import { chartPoint, id, instant, line, listOf, nothing, periodQuery, text } from './fields';
 import { playerTag } from './players';
 
 export const MAX_GAMES_PER_GROUP = 5000;
@@ -40,6 +40,7 @@ const game = gameFacts.extend({
   lowestWins: z.boolean(),
   plays: z.int(),
   lastPlayedAt: instant.nullable(),
+  coverUrl: z.string().nullable().default(null),
   /** Those that now count as this one. */
   mergedGames: z.array(z.object({ id, name: z.string() })).default([]),
 });
@@ -49,6 +50,21 @@ const gameStats = game.extend({
   averageScore: z.number().nullable(),
   topScore: z.object({ score: z.int(), sessionId: id, players: z.array(playerTag) }).nullable(),
   topWinners: z.array(playerTag.extend({ wins: z.int() })),
+  averageWinningScore: z.number().nullable().default(null),
+  /** Each session's winning score, thinned to 30 points. */
+  scoreHistory: z.array(chartPoint).default([]),
+  /** By the game's own rating. */
+  players: z
+    .array(
+      playerTag.extend({
+        plays: z.int(),
+        wins: z.int(),
+        winRate: z.int().nullable(),
+        bestScore: z.int().nullable(),
+        rating: z.number(),
+      }),
+    )
+    .default([]),
 });
 export type GameStats = z.output<typeof gameStats>;
 
@@ -116,6 +132,7 @@ export const gamesApi = {
     method: 'GET',
     path: '/groups/:groupId/games/:gameId',
     summary: 'A game and its stats',
+    query: periodQuery,
     response: gameStats,
     events: ['leaderboard.changed'],
   }),
@@ -126,6 +143,27 @@ export const gamesApi = {
     body: gameFields,
     response: game,
     events: ['group.changed'],
+  }),
+  setCover: endpoint({
+    method: 'PUT',
+    path: '/groups/:groupId/games/:gameId/cover',
+    summary: "Upload a photo of a game's box as the one file of a multipart form",
+    response: nothing,
+    events: ['leaderboard.changed'],
+  }),
+  removeCover: endpoint({
+    method: 'DELETE',
+    path: '/groups/:groupId/games/:gameId/cover',
+    summary: "Remove a game's photo",
+    response: nothing,
+    events: ['leaderboard.changed'],
+  }),
+  getCover: endpoint({
+    method: 'GET',
+    path: '/groups/:groupId/covers/:coverId',
+    summary: "A game's photo",
+    response: z.unknown(),
+    produces: 'image/webp',
   }),
   mergeGame: endpoint({
     method: 'POST',

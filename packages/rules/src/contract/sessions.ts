@@ -5,7 +5,7 @@ import { MAX_SCORE, MIN_SCORE } from '../scores';
 import { tableProblem } from '../sides';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { cursor, id, instant, listOf, nothing, pageOf, text } from './fields';
+import { cursor, id, instant, listOf, nothing, pageOf, periodQuery, text } from './fields';
 import { playerTag } from './players';
 import { timeZoneName } from './schedule-events';
 
@@ -167,7 +167,11 @@ export const sessionsApi = {
     method: 'GET',
     path: '/groups/:groupId/sessions',
     summary: 'Sessions, newest first, 50 at a time',
-    query: z.object({ cursor: cursor.optional(), gameId: id.optional(), playerId: id.optional() }),
+    query: periodQuery.safeExtend({
+      cursor: cursor.optional(),
+      gameId: id.optional(),
+      playerId: id.optional(),
+    }),
     response: pageOf(sessionSummary),
     events: ['leaderboard.changed'],
   }),

@@ -2,8 +2,9 @@ import { z } from 'zod';
 import { teamsProblem } from '../sides';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { id, instant, listOf } from './fields';
+import { chartPoint, id, instant, listOf, periodQuery } from './fields';
 import { playerTag } from './players';
+import { timeZoneName } from './schedule-events';
 import { achievementCode, label, MAX_PLAYERS_PER_SESSION, teamNumber } from './sessions';
 
 export const MAX_LISTED_RIVALRIES = 1000;
@@ -15,18 +16,27 @@ export const statsProblems = {
 const winRecord = z.object({ plays: z.int(), wins: z.int() });
 const record = winRecord.extend({ winRate: z.int().nullable(), rating: z.number() });
 const streaks = { currentStreak: z.int(), bestStreak: z.int() };
-const sessionLink = z.object({ sessionId: id, gameName: z.string(), playedAt: instant });
+export const sessionLink = z.object({ sessionId: id, gameName: z.string(), playedAt: instant });
+export type SessionLink = z.output<typeof sessionLink>;
 
-const chartPoint = z.object({ playedAt: instant, value: z.number() });
-export type ChartPoint = z.output<typeof chartPoint>;
-
-const leaderboardRow = playerTag.extend({ ...record.shape, place: z.int().nullable(), level: z.int() });
+const leaderboardRow = playerTag.extend({
+  ...record.shape,
+  place: z.int().nullable(),
+  level: z.int(),
+  isGuest: z.boolean().default(false),
+  isRegular: z.boolean().default(false),
+  /** Whether they won each of their last five sessions, oldest first. */
+  form: z.array(z.boolean()).default([]),
+  /** As they stood before the last night played. Left out if they did not play that night. */
+  before: winRecord.extend({ rating: z.number() }).optional(),
+  placesGained: z.int().nullable().default(null),
+});
 export type LeaderboardRow = z.output<typeof leaderboardRow>;
 
 const split = z.object({ shared: z.int(), winsA: z.int(), winsB: z.int() });
 const pairOdds = { chanceA: z.number(), labelA: label, labelB: label, isEarlyDays: z.boolean() };
 
-const rivalry = split.extend({
+export const rivalry = split.extend({
   ...pairOdds,
   playerAId: id,
   playerBId: id,
@@ -55,6 +65,22 @@ export type RivalryDetail = z.output<typeof rivalryDetail>;
 /** Over the players who have the figure. Null when nobody does. */
 const groupFigure = z.object({ average: z.number(), best: z.number() }).nullable();
 
+const gameRecord = record.extend({
+  ...streaks,
+  gameId: id,
+  gameName: z.string(),
+  bestScore: z.int().nullable(),
+  bestScoreSessionId: id.nullable(),
+});
+
+/** The histories are thinned to 30 sessions. */
+const playerAtGame = gameRecord.extend({
+  ...playerTag.shape,
+  ratingHistory: z.array(chartPoint),
+  scoreHistory: z.array(chartPoint),
+});
+export type PlayerAtGame = z.output<typeof playerAtGame>;
+
 const playerStats = playerTag.extend({
   ...record.shape,
   ...streaks,
@@ -63,15 +89,7 @@ const playerStats = playerTag.extend({
   isClaimable: z.boolean(),
   achievements: z.array(z.object({ code: achievementCode, unlockedAt: instant })),
   locked: z.array(z.object({ code: achievementCode, reached: z.int(), goal: z.int() })),
-  games: z.array(
-    record.extend({
-      ...streaks,
-      gameId: id,
-      gameName: z.string(),
-      bestScore: z.int().nullable(),
-      bestScoreSessionId: id.nullable(),
-    }),
-  ),
+  games: z.array(gameRecord),
   /** The rating after each session, thinned to 60 points. */
   ratingHistory: z.array(chartPoint),
   /** The last ten sessions, oldest first. */
@@ -115,8 +133,14 @@ export const statsApi = {
     method: 'GET',
     path: '/groups/:groupId/leaderboard',
     summary: 'Players by rating, then wins: overall, or in one game',
-    query: z.object({ gameId: id.optional() }),
+    query: periodQuery.safeExtend({
+      gameId: id.optional(),
+      regulars: z.stringbool().optional(),
+      timeZone: timeZoneName.default('UTC'),
+    }),
     response: listOf(leaderboardRow).extend({
+      /** When the night began that the movement is from. */
+      lastNightAt: instant.nullable().default(null),
       topRivalry: rivalry.nullable(),
       favourites: winRecord.optional(),
     }),
@@ -126,8 +150,17 @@ export const statsApi = {
     method: 'GET',
     path: '/groups/:groupId/players/:playerId/stats',
     summary: "A player's figures, records, achievements and rivals",
+    query: periodQuery,
     response: playerStats,
     events: ['leaderboard.changed', 'tournament.changed'],
+  }),
+  getPlayerAtGame: endpoint({
+    method: 'GET',
+    path: '/groups/:groupId/players/:playerId/games/:gameId',
+    summary: "One player's figures in one game",
+    query: periodQuery,
+    response: playerAtGame,
+    events: ['leaderboard.changed'],
   }),
   listRivalries: endpoint({
     method: 'GET',

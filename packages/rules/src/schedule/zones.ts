@@ -5,7 +5,7 @@ export const DAY_MS = 24 * HOUR_MS;
 export function isTimeZone(name: string): boolean {
   if (!/^[A-Za-z][\w+/-]{0,63}$/.test(name)) return false;
   try {
-    new Intl.DateTimeFormat('en-US', { timeZone: name }).format(0);
+    clockOf(name);
     return true;
   } catch {
     return false;
@@ -38,6 +38,19 @@ export function wallClock(time: number, timeZone: string): number {
   // Some engines call midnight 24.
   const minute = Date.UTC(part('year'), part('month') - 1, part('day'), part('hour') % 24, part('minute'));
   return minute + time - Math.floor(time / 60_000) * 60_000;
+}
+
+/** `wallClock` for a long run of rising times. It looks an offset up once for as long as that holds. */
+export function runningClock(timeZone: string): (time: number) => number {
+  const offsetAt = (time: number): number => wallClock(time, timeZone) - time;
+  let known = { from: Infinity, span: 0, offset: 0 };
+  return (time) => {
+    if (time < known.from || time > known.from + known.span) {
+      known = { from: time, span: 20 * DAY_MS, offset: offsetAt(time) };
+      while (offsetAt(time + known.span) !== known.offset) known.span = Math.floor(known.span / 2);
+    }
+    return time + known.offset;
+  };
 }
 
 export interface ZonedTime {

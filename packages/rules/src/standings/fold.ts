@@ -1,6 +1,7 @@
 import { ACHIEVEMENTS } from '../progress';
-import { labelOf, meanChance, meanResult, pairChance, ratingChange } from '../rating';
+import { labelOf, meanChance, meanResult, pairChance, ratingChange, START_RATING } from '../rating';
 import type { Label } from '../rating';
+import { winningScoreOf } from '../scores';
 import { isContest, isSameSide, oddsOf, sideRating, winnersOf } from '../sides';
 import type { RatedSeat } from '../sides';
 import {
@@ -36,9 +37,23 @@ interface Seat extends RatedSeat {
 
 /** The one step of the fold: adds a session that is later than all those already in `standings`. */
 export function addSession(standings: Standings, session: PlayedSession): void {
-  const { id, seq, gameId, playedAt, cooperative, counted } = session;
+  const { id, seq, gameId, playedAt, cooperative, counted, durationMin = null } = session;
   const results = session.results.map((result) => unmovedOutcome(standings, result));
-  const step: Step = { id, seq, gameId, playedAt, cooperative, counted, results, isUpset: false };
+  const step: Step = {
+    id,
+    seq,
+    gameId,
+    playedAt,
+    cooperative,
+    counted,
+    durationMin,
+    results,
+    isUpset: false,
+  };
+  if (durationMin) {
+    standings.timed.sessions++;
+    standings.timed.minutes += durationMin;
+  }
   ensure(standings.games, gameId, emptyGameTally).steps.push(step);
   standings.steps.push(step);
   standings.stepsById.set(id, step);
@@ -57,6 +72,11 @@ function countSession(standings: Standings, step: Step): void {
   const gameTable = seats.map((seat) => seat.inGame.rating);
   const winners = winnersOf(step.results).length;
   const game = ensure(standings.games, step.gameId, emptyGameTally);
+  const winningScore = winningScoreOf(step.results);
+  if (winningScore !== null) {
+    game.scoredWins.push(step);
+    game.winningScoreSum += winningScore;
+  }
   const labels: Label[] = [];
 
   for (const seat of seats) {
@@ -67,6 +87,7 @@ function countSession(standings: Standings, step: Step): void {
     countPlay(overall, step, outcome.isWinner, ratingChange(result, chance));
     countPlay(inGame, step, outcome.isWinner, ratingChange(result, meanChance(inGame.rating, gameTable)));
     outcome.ratingAfter = overall.rating;
+    outcome.gameRatingAfter = inGame.rating;
     markMilestones(overall, step);
     if (outcome.score !== null) {
       markScore(seat, step, outcome.score);
@@ -101,6 +122,7 @@ function unmovedOutcome(
     isWinner,
     ratingBefore: overall.rating,
     ratingAfter: overall.rating,
+    gameRatingAfter: START_RATING,
     playsBefore: overall.steps.length,
     beatOwnHighest: false,
     beatOwnLowest: false,

@@ -8,6 +8,7 @@ export function emptyStandings(): Standings {
     players: new Map(),
     uncounted: new Map(),
     games: new Map(),
+    timed: { sessions: 0, minutes: 0 },
     pairs: [],
     favourites: { plays: 0, wins: 0 },
   };
@@ -44,7 +45,7 @@ export function emptyPlayerGameTally(): PlayerGameTally {
 }
 
 export function emptyGameTally(): GameTally {
-  return { steps: [], scoreSum: 0, scoreCount: 0 };
+  return { steps: [], scoreSum: 0, scoreCount: 0, scoredWins: [], winningScoreSum: 0 };
 }
 
 export function emptySplit(): Split {

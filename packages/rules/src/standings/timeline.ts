@@ -1,4 +1,4 @@
-import type { Moment, Outcome, Step } from './types';
+import type { Moment, Outcome, Period, Step } from './types';
 
 export function compareMoments(a: Moment, b: Moment): number {
   return a.playedAt - b.playedAt || a.seq - b.seq;
@@ -17,15 +17,26 @@ export function countBefore(steps: readonly Step[], moment: Moment): number {
   return low;
 }
 
-/** Up to `size` steps before a moment, newest first, from some lists that share none. */
+/** Where a period's steps start and end in a list. */
+export function boundsOf(
+  steps: readonly Step[],
+  { from = -Infinity, to = Infinity }: Period,
+): [start: number, end: number] {
+  const place = (playedAt: number): number => countBefore(steps, { playedAt, seq: -1 });
+  return [place(from), place(to)];
+}
+
+/** Up to `size` of a period's steps before a moment, newest first, from some lists that share none. */
 export function pageBefore(
   lists: readonly (readonly Step[])[],
   before: Moment | undefined,
   size: number,
+  period: Period = {},
 ): { page: Step[]; hasMore: boolean } {
   const latest = lists.flatMap((steps) => {
-    const end = before ? countBefore(steps, before) : steps.length;
-    return steps.slice(Math.max(0, end - size - 1), end);
+    const [start, last] = boundsOf(steps, period);
+    const end = before ? Math.min(last, countBefore(steps, before)) : last;
+    return steps.slice(Math.max(start, end - size - 1), end);
   });
   return { page: latest.sort(compareMoments).reverse().slice(0, size), hasMore: latest.length > size };
 }

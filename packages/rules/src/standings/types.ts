@@ -12,11 +12,18 @@ export interface Moment {
   seq: number;
 }
 
+/** From `from` up to but not including `to`, in epoch milliseconds. */
+export interface Period {
+  from?: number;
+  to?: number;
+}
+
 export interface PlayedSession extends Moment {
   id: string;
   gameId: string;
   cooperative: boolean;
   counted: boolean;
+  durationMin?: number | null;
   results: readonly PlayedResult[];
 }
 
@@ -24,6 +31,7 @@ export interface PlayedSession extends Moment {
 export interface Outcome extends PlayedResult {
   ratingBefore: number;
   ratingAfter: number;
+  gameRatingAfter: number;
   playsBefore: number;
   /** Both directions are kept, so that changing "lowest score wins" needs no replay. */
   beatOwnHighest: boolean;
@@ -96,6 +104,9 @@ export interface GameTally {
   steps: Step[];
   scoreSum: number;
   scoreCount: number;
+  /** The counted sessions in which a winner has a score. */
+  scoredWins: Step[];
+  winningScoreSum: number;
 }
 
 export interface Standings {
@@ -105,6 +116,8 @@ export interface Standings {
   /** Each player's sessions that don't count, which no tally of theirs holds. See `listedSteps`. */
   uncounted: Map<string, Step[]>;
   games: Map<string, GameTally>;
+  /** Of the sessions that have a duration. */
+  timed: { sessions: number; minutes: number };
   pairs: PairTally[];
   /** Head-to-heads that had a favourite and a winner, and how many the favourite won. */
   favourites: WinRecord;

@@ -11,21 +11,16 @@ export const account = {
   saveName: 'Save name',
   nameSaved: 'Name saved',
   language: 'Language',
-  languages: {
-    device: 'Device',
-    en: 'English',
-    pt: 'Português',
-  },
+  languages: { device: 'Device', en: 'English', pt: 'Português' },
   languageHint: 'The Portuguese is model-written.',
   signIn: 'Sign-in',
-  providers: {
-    email: 'You sign in with this email and a password.',
-    google: 'You sign in with Google.',
-  },
+  providers: { email: 'You sign in with this email and a password.', google: 'You sign in with Google.' },
   delete: 'Delete account',
   deleteTitle: 'Delete your account?',
   deleteMessage:
     'Your email, name, picture and votes are erased. Your results and messages stay in your groups as “Former member”. A group with no other member is deleted. This cannot be undone.',
   deleteForGood: 'Delete for good',
   deleted: 'Your account was deleted',
+  theme: 'Theme',
+  themes: { device: 'Automatic', light: 'Light', dark: 'Dark' },
 };

@@ -130,4 +130,11 @@ export const sessions = {
     import: 'Import your history',
     importHint: 'From BG Stats or a spreadsheet',
   },
+  headlines: {
+    won_one: '{{names}} won!',
+    won_other: '{{names}} won!',
+    everyone: 'Everyone won!',
+    lost: 'The game won this time',
+    nobody: 'No winner',
+  },
 };

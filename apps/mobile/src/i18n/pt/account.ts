@@ -13,21 +13,16 @@ export const account: typeof english = {
   saveName: 'Guardar nome',
   nameSaved: 'Nome guardado',
   language: 'Idioma',
-  languages: {
-    device: 'Dispositivo',
-    en: 'English',
-    pt: 'Português',
-  },
+  languages: { device: 'Dispositivo', en: 'English', pt: 'Português' },
   languageHint: 'O português foi escrito por um modelo de linguagem.',
   signIn: 'Acesso',
-  providers: {
-    email: 'Entras com este email e uma palavra-passe.',
-    google: 'Entras com a conta Google.',
-  },
+  providers: { email: 'Entras com este email e uma palavra-passe.', google: 'Entras com a conta Google.' },
   delete: 'Eliminar conta',
   deleteTitle: 'Eliminar a tua conta?',
   deleteMessage:
     'O teu email, nome, foto e votos são apagados. Os teus resultados e mensagens ficam nos grupos como «Antigo membro». Um grupo sem mais membros é eliminado. Não é possível voltar atrás.',
   deleteForGood: 'Eliminar de vez',
   deleted: 'A tua conta foi eliminada',
+  theme: 'Tema',
+  themes: { device: 'Automático', light: 'Claro', dark: 'Escuro' },
 };

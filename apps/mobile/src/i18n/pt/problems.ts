@@ -77,4 +77,5 @@ export const coreProblems = {
   same_game: 'Escolhe dois jogos diferentes',
   not_merged: 'Esse jogo não foi fundido com outro',
   guest_in_use: 'Não é possível eliminar um convidado com partidas, torneios ou convidados fundidos',
+  period_reversed: 'Um período não pode acabar antes de começar',
 };

@@ -136,4 +136,11 @@ export const sessions: typeof english = {
     import: 'Importar o histórico',
     importHint: 'Do BG Stats ou de uma folha de cálculo',
   },
+  headlines: {
+    won_one: '{{names}} ganhou!',
+    won_other: '{{names}} ganharam!',
+    everyone: 'Ganharam todos!',
+    lost: 'Desta vez ganhou o jogo',
+    nobody: 'Sem vencedor',
+  },
 };

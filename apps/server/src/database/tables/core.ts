@@ -66,11 +66,13 @@ export interface CoreTables {
     /** Null while the group does not own it. */
     owned_at: number | null;
     added_by: string | null;
+    cover_id: string | null;
     import_id: string | null;
     merged_into: string | null;
     /** The end of the chain of merges. Itself if it has not been merged. */
     counts_as: string;
   };
+  covers: { id: string; game_id: string; image: Buffer };
   sessions: {
     id: string;
     group_id: string;

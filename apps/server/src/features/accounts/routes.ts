@@ -1,6 +1,6 @@
 import { accountsApi } from '@tracker/rules';
 import { dropDeletedData } from '../../database/open';
-import { receivePicture } from '../../http/pictures';
+import { keptForGood, receivePicture } from '../../http/pictures';
 import type { Feature } from '../../http/router';
 import { announceRevocation } from '../../realtime/announce';
 import { readAvatar, storeAvatar } from './avatars';
@@ -72,11 +72,9 @@ export const accountRoutes: Feature = ({ serve, every, throttle }, services) => 
     return announceProfile(services, caller.userId);
   });
 
-  serve(accountsApi.getAvatar, async ({ caller, params, reply }) => {
-    const image = await readAvatar(db, params.avatarId, caller.userId);
-    reply.header('cache-control', 'private, max-age=31536000, immutable').header('vary', 'authorization');
-    return image;
-  });
+  serve(accountsApi.getAvatar, async ({ caller, params, reply }) =>
+    keptForGood(reply, await readAvatar(db, params.avatarId, caller.userId)),
+  );
 
   serve(accountsApi.deleteAccount, async ({ caller }) => {
     await deleteAccount(services, caller.userId);

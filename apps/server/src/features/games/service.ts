@@ -68,6 +68,7 @@ export function newGameRow(
     lowest_wins: 0,
     owned_at: now,
     added_by: userId,
+    cover_id: null,
     import_id: null,
     merged_into: null,
     counts_as: id,

@@ -1,7 +1,15 @@
-import { bestScoreOf, compareMoments, compareNames } from '@tracker/rules';
+import {
+  bestScoreOf,
+  compareMoments,
+  compareNames,
+  emptyGameTally,
+  placeContenders,
+  winningScoreOf,
+} from '@tracker/rules';
 import type { Game, GameStats, Standings } from '@tracker/rules';
 import type { Roster } from '../players/roster';
-import { bestMarkOf, playedAtOf } from '../stats/group-view';
+import { bestMarkOf, chartOf, figuresOf, GAME_CHART_POINTS, playedAtOf } from '../stats/figures';
+import { coverUrlOf } from './covers';
 import type { LibraryGame } from './queries';
 
 export function toGame(game: LibraryGame, standings: Standings): Game {
@@ -19,6 +27,7 @@ export function toGame(game: LibraryGame, standings: Standings): Game {
     owned: game.owned_at !== null,
     plays: steps.length,
     lastPlayedAt: playedAtOf(steps.at(-1)),
+    coverUrl: coverUrlOf(game),
     mergedGames: game.merged,
   };
 }
@@ -26,7 +35,7 @@ export function toGame(game: LibraryGame, standings: Standings): Game {
 export function toGameStats(game: LibraryGame, standings: Standings, roster: Roster): GameStats {
   const records = roster.current.flatMap(({ id }) => {
     const tally = standings.players.get(id)?.games.get(game.id);
-    return tally ? { ...roster.tag(id), wins: tally.wins, best: bestMarkOf(tally, game) } : [];
+    return tally ? { ...roster.tag(id), ...figuresOf(tally), best: bestMarkOf(tally, game) } : [];
   });
   records.sort((a, b) => compareNames(a.name, b.name));
 
@@ -37,10 +46,14 @@ export function toGameStats(game: LibraryGame, standings: Standings, roster: Ros
   );
   const holders = records.filter(({ best }) => best?.value === topScore);
   const [firstSet] = holders.flatMap(({ best }) => best?.step ?? []).sort(compareMoments);
-  const totals = standings.games.get(game.id);
+  const totals = standings.games.get(game.id) ?? emptyGameTally();
   return {
     ...toGame(game, standings),
-    averageScore: totals?.scoreCount ? totals.scoreSum / totals.scoreCount : null,
+    players: placeContenders(records).map((record) => ({ ...record, bestScore: record.best?.value ?? null })),
+    averageWinningScore:
+      totals.scoredWins.length > 0 ? totals.winningScoreSum / totals.scoredWins.length : null,
+    scoreHistory: chartOf(totals.scoredWins, GAME_CHART_POINTS, (step) => winningScoreOf(step.results)),
+    averageScore: totals.scoreCount ? totals.scoreSum / totals.scoreCount : null,
     topScore:
       topScore !== null && firstSet ? { score: topScore, sessionId: firstSet.id, players: holders } : null,
     topWinners: records.filter(({ wins }) => wins === mostWins),

@@ -33,6 +33,7 @@ const USES: Record<'players' | 'games', Use[]> = {
   games: [
     ['sessions', 'game_id'],
     ['tournaments', 'game_id'],
+    ['covers', 'game_id'],
   ],
 };
 

@@ -3,7 +3,7 @@ import type { Feature } from '../../http/router';
 import { readLibrary } from '../games/queries';
 import { membersOf } from '../groups/members';
 import { writeGroup } from '../groups/write-group';
-import { playedAtOf } from '../stats/group-view';
+import { playedAtOf } from '../stats/figures';
 import { checkClaim, claimantOf, claimGuest, undoClaim, visibleClaims, winRecordOf } from './claims';
 import { deleteGuest } from './delete-guest';
 import { readRoster } from './roster';

@@ -66,17 +66,12 @@ export const sessionRoutes: Feature = ({ serve }, services) => {
 
   serve(sessionsApi.listSessions, async ({ member, query }) => {
     const view = await readGroupView(services, member);
-    return readSessionPage(db, view, stepsMatching(view, query), query.cursor);
+    return readSessionPage(db, view, stepsMatching(view, query), query);
   });
 
   serve(sessionsApi.listSharedSessions, async ({ member, params, query }) => {
     const view = await readGroupView(services, member);
-    return readSessionPage(
-      db,
-      view,
-      [pairOf(view.standings, ...resolvePair(view, params)).steps],
-      query.cursor,
-    );
+    return readSessionPage(db, view, [pairOf(view.standings, ...resolvePair(view, params)).steps], query);
   });
 
   serve(sessionsApi.getSession, async ({ member, params: { groupId, sessionId } }) => {

@@ -11,7 +11,7 @@ import {
   toInstant,
   xpOf,
 } from '@tracker/rules';
-import type { PlayedSession, SessionDetail, SessionSummary, Standings, Step } from '@tracker/rules';
+import type { Period, PlayedSession, SessionDetail, SessionSummary, Standings, Step } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import { readGame } from '../games/queries';
@@ -56,13 +56,14 @@ export async function readSessionPage(
   db: Database,
   { roster, game }: GroupView,
   lists: readonly Step[][],
-  cursor: string | undefined,
+  { cursor, ...period }: Period & { cursor?: string },
 ): Promise<{ items: SessionSummary[]; nextCursor: string | null }> {
   const before = cursor === undefined ? undefined : fromCursor(cursor);
   const { page, hasMore } = pageBefore(
     lists,
     before && { playedAt: before.time, seq: before.seq },
     PAGE_SIZE,
+    period,
   );
   const last = page.at(-1);
   if (!last) return { items: [], nextCursor: null };

@@ -33,6 +33,7 @@ export async function readChanges(
     const page = db
       .selectFrom('sessions')
       .select(['id', 'seq', 'changed_in', 'game_id', 'played_at', 'cooperative', 'counted', 'deleted_at'])
+      .select('duration_min')
       .where('group_id', '=', groupId)
       .where((row) => row(row.refTuple('changed_in', 'seq'), '>', row.tuple(changedIn, seq)))
       .orderBy('changed_in')
@@ -46,6 +47,7 @@ export async function readChanges(
       .leftJoin('players', 'players.id', 'session_results.player_id')
       .select(['page.id', 'seq', 'changed_in', 'played_at', 'page.cooperative', 'counted', 'deleted_at'])
       .select(['games.counts_as as gameId', 'players.counts_as as playerId', 'score', 'is_winner', 'team'])
+      .select('duration_min')
       .orderBy('changed_in')
       .orderBy('seq')
       .orderBy('position')
@@ -65,6 +67,7 @@ export async function readChanges(
           playedAt,
           cooperative: Boolean(row.cooperative),
           counted: Boolean(row.counted),
+          durationMin: row.duration_min,
           results,
         };
         changes.set(

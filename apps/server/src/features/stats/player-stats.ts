@@ -2,31 +2,43 @@ import {
   areRivals,
   compareNames,
   compareRivalries,
+  emptyPlayerGameTally,
   outcomeOf,
   playerTallyOf,
-  sampleSteps,
   toInstant,
-  winRateOf,
 } from '@tracker/rules';
-import type { PlayerStats, Step, Tally } from '@tracker/rules';
+import type { PlayerAtGame, PlayerGameTally, PlayerStats } from '@tracker/rules';
+import type { Row } from '../../database/tables';
 import { isOpenGuest } from '../players/service';
-import { bestMarkOf } from './group-view';
+import { bestMarkOf, CHART_POINTS, chartOf, figuresOf, GAME_CHART_POINTS } from './figures';
+import { linkTo } from './group-view';
 import type { GroupView } from './group-view';
 import type { ProgressReader } from './honours';
-import { CHART_POINTS, toRivalry } from './rivalries';
+import { toRivalry } from './rivalries';
 
 const RECENT_SESSIONS = 10;
 
-type Figures = Pick<PlayerStats, 'plays' | 'wins' | 'winRate' | 'rating' | 'currentStreak' | 'bestStreak'>;
-
-export function figuresOf({ steps, wins, rating, currentStreak, bestStreak }: Tally): Figures {
+function toGameRecord(tally: PlayerGameTally, game: Row<'games'>): PlayerStats['games'][number] {
+  const best = bestMarkOf(tally, game);
   return {
-    plays: steps.length,
-    wins,
-    winRate: winRateOf(wins, steps.length),
-    rating,
-    currentStreak,
-    bestStreak,
+    ...figuresOf(tally),
+    gameId: game.id,
+    gameName: game.name,
+    bestScore: best?.value ?? null,
+    bestScoreSessionId: best?.step.id ?? null,
+  };
+}
+
+export function toPlayerAtGame(view: GroupView, ids: { playerId: string; gameId: string }): PlayerAtGame {
+  const [tag, game] = [view.roster.tag(ids.playerId), view.game(ids.gameId)];
+  const tally = playerTallyOf(view.standings, tag.playerId).games.get(game.id) ?? emptyPlayerGameTally();
+  const historyOf = (figure: 'gameRatingAfter' | 'score'): PlayerAtGame['scoreHistory'] =>
+    chartOf(tally.steps, GAME_CHART_POINTS, (step) => outcomeOf(step, tag.playerId)[figure]);
+  return {
+    ...tag,
+    ...toGameRecord(tally, game),
+    ratingHistory: historyOf('gameRatingAfter'),
+    scoreHistory: historyOf('score'),
   };
 }
 
@@ -36,10 +48,13 @@ function averageAndBest(figures: (number | null)[]): PlayerStats['group']['plays
   return { average: known.reduce((sum, figure) => sum + figure) / known.length, best: Math.max(...known) };
 }
 
-function groupFigures({ standings, roster }: GroupView, progress: ProgressReader): PlayerStats['group'] {
+function groupFigures(
+  { standings, allTime, roster }: GroupView,
+  progress: ProgressReader,
+): PlayerStats['group'] {
   const players = roster.current.flatMap((player) => {
     const tally = standings.players.get(player.id);
-    return tally ? { ...figuresOf(tally), xp: progress(standings, player).xp } : [];
+    return tally ? { ...figuresOf(tally), xp: progress(allTime, player).xp } : [];
   });
   return {
     plays: averageAndBest(players.map(({ plays }) => plays)),
@@ -53,18 +68,8 @@ export function toPlayerStats(view: GroupView, progress: ProgressReader, playerI
   const player = view.roster.get(playerId);
   const tally = playerTallyOf(view.standings, player.id);
   const { steps, peakRating, bestStreakEnd, biggestUpset } = tally;
-  const { achievements, ...levels } = progress(view.standings, player);
-  const linkTo = ({ id, gameId, playedAt }: Step): NonNullable<PlayerStats['bestStreakEnd']> => ({
-    sessionId: id,
-    gameName: view.game(gameId).name,
-    playedAt: toInstant(playedAt),
-  });
-  const games = [...tally.games].map(([gameId, inGame]) => {
-    const game = view.game(gameId);
-    const best = bestMarkOf(inGame, game);
-    const bests = { bestScore: best?.value ?? null, bestScoreSessionId: best?.step.id ?? null };
-    return { ...figuresOf(inGame), ...bests, gameId, gameName: game.name };
-  });
+  const { achievements, ...levels } = progress(view.allTime, player);
+  const games = [...tally.games].map(([gameId, inGame]) => toGameRecord(inGame, view.game(gameId)));
 
   return {
     ...view.roster.tag(player.id),
@@ -73,19 +78,21 @@ export function toPlayerStats(view: GroupView, progress: ProgressReader, playerI
     isClaimable: isOpenGuest(player),
     achievements: achievements.map(({ code, unlockedAt }) => ({ code, unlockedAt: toInstant(unlockedAt) })),
     games: games.sort((a, b) => b.plays - a.plays || compareNames(a.gameName, b.gameName)),
-    ratingHistory: sampleSteps(steps, CHART_POINTS, peakRating?.step).map((step) => ({
-      playedAt: toInstant(step.playedAt),
-      value: outcomeOf(step, player.id).ratingAfter,
-    })),
+    ratingHistory: chartOf(
+      steps,
+      CHART_POINTS,
+      (step) => outcomeOf(step, player.id).ratingAfter,
+      peakRating?.step,
+    ),
     recentForm: steps
       .slice(-RECENT_SESSIONS)
-      .map((step) => ({ ...linkTo(step), isWinner: outcomeOf(step, player.id).isWinner })),
-    peakRating: peakRating && { ...linkTo(peakRating.step), rating: peakRating.value },
-    bestStreakEnd: bestStreakEnd && linkTo(bestStreakEnd),
+      .map((step) => ({ ...linkTo(view, step), isWinner: outcomeOf(step, player.id).isWinner })),
+    peakRating: peakRating && { ...linkTo(view, peakRating.step), rating: peakRating.value },
+    bestStreakEnd: bestStreakEnd && linkTo(view, bestStreakEnd),
     asFavourite: tally.asFavourite,
     asUnderdog: tally.asUnderdog,
     biggestUpset: biggestUpset && {
-      ...linkTo(biggestUpset.step),
+      ...linkTo(view, biggestUpset.step),
       winChance: biggestUpset.value,
     },
     group: groupFigures(view, progress),

@@ -7,16 +7,13 @@ import {
   pairChance,
   pairOf,
   recordOf,
-  sampleSteps,
   SETTLED_PLAYS,
   splitFor,
-  toInstant,
 } from '@tracker/rules';
 import type { PairTally, Rivalry, RivalryDetail, Standings } from '@tracker/rules';
 import { Refusal } from '../../refusal';
+import { CHART_POINTS, chartOf } from './figures';
 import type { GroupView } from './group-view';
-
-export const CHART_POINTS = 60;
 
 type PairOdds = Pick<Rivalry, 'chanceA' | 'labelA' | 'labelB' | 'isEarlyDays'>;
 
@@ -47,7 +44,12 @@ export function toListedRivalry(view: GroupView, { playerAId, playerBId }: PairT
   return isAhead ? toRivalry(view, playerAId, playerBId) : toRivalry(view, playerBId, playerAId);
 }
 
-export function topPairOf({ pairs }: Standings): PairTally | null {
+export function topRivalryOf(view: GroupView): Rivalry | null {
+  const pair = topPairOf(view.standings);
+  return pair && toListedRivalry(view, pair);
+}
+
+function topPairOf({ pairs }: Standings): PairTally | null {
   let top: PairTally | null = null;
   for (const pair of pairs) {
     if (intensityOf(pair) !== null && (!top || compareRivalries(pair, top) < 0)) top = pair;
@@ -86,9 +88,8 @@ export function toRivalryDetail(view: GroupView, aId: string, bId: string): Riva
         ? null
         : { playerId: pair.run > 0 ? pair.playerAId : pair.playerBId, wins: Math.abs(pair.run) },
     games: games.sort((a, b) => b.shared - a.shared || compareNames(a.gameName, b.gameName)),
-    chanceHistory: sampleSteps(pair.steps, CHART_POINTS).map((step) => ({
-      playedAt: toInstant(step.playedAt),
-      value: pairChance(outcomeOf(step, aId).ratingAfter, outcomeOf(step, bId).ratingAfter),
-    })),
+    chanceHistory: chartOf(pair.steps, CHART_POINTS, (step) =>
+      pairChance(outcomeOf(step, aId).ratingAfter, outcomeOf(step, bId).ratingAfter),
+    ),
   };
 }

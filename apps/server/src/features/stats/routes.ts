@@ -1,41 +1,44 @@
-import {
-  MAX_LISTED_RIVALRIES,
-  oddsOf,
-  placeContenders,
-  rankedRivalries,
-  recordOf,
-  statsApi,
-} from '@tracker/rules';
+import { MAX_LISTED_RIVALRIES, oddsOf, rankedRivalries, recordOf, reviewApi, statsApi } from '@tracker/rules';
 import type { Feature } from '../../http/router';
 import { Refusal } from '../../refusal';
+import { calendarOf } from './calendars';
+import { figuresOf } from './figures';
 import { readGroupView } from './group-view';
 import { readProgress } from './honours';
-import { figuresOf, toPlayerStats } from './player-stats';
-import { resolvePair, toListedRivalry, toRivalryDetail, topPairOf } from './rivalries';
+import { toLeaderboard } from './leaderboard';
+import { toPlayerAtGame, toPlayerStats } from './player-stats';
+import { toReview } from './review';
+import { resolvePair, toListedRivalry, topRivalryOf, toRivalryDetail } from './rivalries';
 
 export const statsRoutes: Feature = ({ serve }, services) => {
   serve(statsApi.getLeaderboard, async ({ member, query }) => {
     const progress = await readProgress(services.db, member.groupId);
-    const view = await readGroupView(services, member);
-    const { standings, roster } = view;
-    const gameId = query.gameId && view.game(query.gameId).id;
-    const rows = roster.current.map((player) => ({
-      ...roster.tag(player.id),
-      ...figuresOf(recordOf(standings, player.id, gameId)),
-      level: progress(standings, player).level,
-    }));
-    const topPair = topPairOf(standings);
+    const view = await readGroupView(services, member, query);
     return {
-      items: placeContenders(rows),
-      topRivalry: topPair && toListedRivalry(view, topPair),
-      favourites: standings.favourites,
+      ...toLeaderboard(view, progress, query),
+      topRivalry: topRivalryOf(view),
+      favourites: view.standings.favourites,
     };
   });
 
-  serve(statsApi.getPlayerStats, async ({ member, params }) => {
+  serve(reviewApi.getReview, async ({ member, query }) => {
     const progress = await readProgress(services.db, member.groupId);
-    return toPlayerStats(await readGroupView(services, member), progress, params.playerId);
+    const view = await readGroupView(services, member, query);
+    return toReview(view, toLeaderboard(view, progress, query).items, query.timeZone);
   });
+
+  serve(reviewApi.listMonths, async ({ member, query }) => ({
+    items: calendarOf((await services.standings.read(member)).steps, query.timeZone).months,
+  }));
+
+  serve(statsApi.getPlayerStats, async ({ member, params, query }) => {
+    const progress = await readProgress(services.db, member.groupId);
+    return toPlayerStats(await readGroupView(services, member, query), progress, params.playerId);
+  });
+
+  serve(statsApi.getPlayerAtGame, async ({ member, params, query }) =>
+    toPlayerAtGame(await readGroupView(services, member, query), params),
+  );
 
   serve(statsApi.listRivalries, async ({ member }) => {
     const view = await readGroupView(services, member);

@@ -1,7 +1,7 @@
 import { LANGUAGES } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Hint, Pill, Row } from '@/components';
+import { Card, Hint, PillChoice } from '@/components';
 import { store, useStored } from '@/store';
 import { languageChosen } from '@/store/preferences';
 
@@ -10,17 +10,13 @@ export function LanguageCard(): ReactElement {
   const chosen = useStored((state) => state.preferences.language);
   return (
     <Card icon="language" title={t('account.language')}>
-      <Row wrap role="radiogroup" aria-label={t('account.language')}>
-        {(['device', ...LANGUAGES] as const).map((language) => (
-          <Pill
-            key={language}
-            fill
-            label={t(`account.languages.${language}`)}
-            selected={language === chosen}
-            onPress={() => store.dispatch(languageChosen(language))}
-          />
-        ))}
-      </Row>
+      <PillChoice
+        label={t('account.language')}
+        options={['device', ...LANGUAGES]}
+        nameOf={(language) => t(`account.languages.${language}`)}
+        value={chosen}
+        onChange={(language) => store.dispatch(languageChosen(language))}
+      />
       <Hint>{t('account.languageHint')}</Hint>
     </Card>
   );

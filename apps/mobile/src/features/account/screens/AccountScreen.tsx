@@ -8,6 +8,7 @@ import { deleteAccount, useAccount } from '@/services/sign-in';
 import { showToast } from '@/services/toasts';
 import { LanguageCard } from '../components/LanguageCard';
 import { ProfileCard } from '../components/ProfileCard';
+import { ThemeCard } from '../components/ThemeCard';
 
 export function AccountScreen(): ReactElement | null {
   const { t } = useTranslation();
@@ -23,6 +24,7 @@ export function AccountScreen(): ReactElement | null {
   return (
     <Screen title={t('groups.account')} leading="menu">
       <ProfileCard account={account} />
+      <ThemeCard />
       <LanguageCard />
       <NotificationSettingsCard />
       <Card icon="lock" title={t('account.signIn')}>

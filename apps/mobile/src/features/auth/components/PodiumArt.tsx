@@ -1,22 +1,9 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import Svg, { Circle, G, Path, Rect } from 'react-native-svg';
-import { palette, tint, tones } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 
 const PIPS = [-9, 0, 9];
-const STEPS = [
-  { x: 58, top: 166, pips: [-7, 7], ground: tint('primary', 0.7), pawn: tones.success },
-  { x: 126, top: 138, pips: [0], ground: palette.primary, pawn: palette.accent },
-  { x: 194, top: 182, pips: PIPS, ground: tint('primary', 0.5), pawn: tones.error },
-];
-const CONFETTI = [
-  { x: 96, y: 58, turn: 30, fill: palette.accent },
-  { x: 122, y: 30, turn: 70, fill: palette.primary },
-  { x: 200, y: 34, turn: -50, fill: tones.success },
-  { x: 216, y: 72, turn: -20, fill: tones.trophy },
-  { x: 250, y: 92, turn: 40, fill: palette.primary },
-  { x: 62, y: 98, turn: -30, fill: tones.error },
-];
 const FLOOR = 222;
 
 function Pawn({ x, y, fill }: { x: number; y: number; fill: string }): ReactElement {
@@ -32,11 +19,26 @@ function Pawn({ x, y, fill }: { x: number; y: number; fill: string }): ReactElem
 
 /** Three pawns on a podium whose places are marked in pips. */
 export function PodiumArt(): ReactElement {
+  const { palette, tint, tones } = useColours();
+  const steps = [
+    { x: 58, top: 166, pips: [-7, 7], ground: tint('primary', 0.6), pawn: tones.success },
+    { x: 126, top: 138, pips: [0], ground: palette.primary, pawn: palette.accent },
+    { x: 194, top: 182, pips: PIPS, ground: tint('primary', 0.45), pawn: tones.error },
+  ];
+  const confetti = [
+    { x: 96, y: 58, turn: 30, fill: palette.accent },
+    { x: 122, y: 30, turn: 70, fill: palette.primary },
+    { x: 200, y: 34, turn: -50, fill: tones.success },
+    { x: 216, y: 72, turn: -20, fill: tones.trophy },
+    { x: 250, y: 92, turn: 40, fill: palette.primary },
+    { x: 62, y: 98, turn: -30, fill: tones.error },
+  ];
+
   return (
     <View aria-hidden style={{ width: '100%', maxWidth: 340, aspectRatio: 4 / 3 }}>
       <Svg width="100%" height="100%" viewBox="0 0 320 240">
         <Path d="M76 222a122 122 0 1 1 168 0z" fill={tint('primary')} />
-        {CONFETTI.map(({ x, y, turn, fill }) => (
+        {confetti.map(({ x, y, turn, fill }) => (
           <Rect
             key={x}
             width={6}
@@ -46,7 +48,7 @@ export function PodiumArt(): ReactElement {
             transform={`translate(${x} ${y}) rotate(${turn})`}
           />
         ))}
-        {STEPS.map(({ x, top, pips, ground, pawn }) => (
+        {steps.map(({ x, top, pips, ground, pawn }) => (
           <G key={x}>
             <Pawn x={x + 33} y={top} fill={pawn} />
             <Rect x={x} y={top} width={66} height={FLOOR - top} rx={9} fill={ground} />

@@ -1,8 +1,9 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { Avatar, Button, Chip, Column, FieldError, Row, Text } from '@/components';
-import { palette, radius, space, toneFor } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { formatDay, formatTime } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import { outbox } from '@/services/outbox';
@@ -35,6 +36,7 @@ function Refused({ line: { clientId, text, refusal }, onEdit }: Props): ReactEle
 }
 
 export function Bubble({ line, onEdit }: Props): ReactElement {
+  const styles = useStyles();
   const { t } = useTranslation();
   const { text, time, isMine, stored, refusal, startsDay, startsTurn } = line;
   const name = stored?.senderId ? stored.senderName : t('common.formerMember');
@@ -52,7 +54,7 @@ export function Bubble({ line, onEdit }: Props): ReactElement {
         </View>
         <View style={[styles.bubble, isMine ? styles.mine : styles.theirs]}>
           {showsSender && (
-            <Text variant="label" tone={toneFor(name)}>
+            <Text variant="label" tone="primary">
               {name}
             </Text>
           )}
@@ -69,7 +71,7 @@ export function Bubble({ line, onEdit }: Props): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette }) => ({
   bubble: {
     maxWidth: '80%',
     paddingHorizontal: space.cards,
@@ -83,4 +85,4 @@ const styles = StyleSheet.create({
     borderColor: palette.hairline,
     backgroundColor: palette.card,
   },
-});
+}));

@@ -1,10 +1,11 @@
 import { chatSend } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform, StyleSheet } from 'react-native';
+import { Platform } from 'react-native';
 import type { TextInputKeyPressEvent } from 'react-native';
 import { Column, IconButton, Row, TextField } from '@/components';
-import { palette, radius, space } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { problemText } from '@/i18n/problem-text';
 import { newId } from '@/services/new-id';
 import { outbox } from '@/services/outbox';
@@ -23,6 +24,7 @@ interface Props {
 }
 
 export function Composer({ groupId, text, setText, putBack, onSent }: Props): ReactElement {
+  const styles = useStyles();
   const { t } = useTranslation();
   const checked = chatSend.shape.text.safeParse(text);
   const problem = text.trim() ? checked.error?.issues[0]?.message : undefined;
@@ -73,7 +75,7 @@ export function Composer({ groupId, text, setText, putBack, onSent }: Props): Re
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette }) => ({
   bar: {
     paddingHorizontal: space.page,
     paddingVertical: space.row,
@@ -82,4 +84,4 @@ const styles = StyleSheet.create({
     backgroundColor: palette.card,
   },
   send: { width: 48, height: 48, borderRadius: radius.control, backgroundColor: palette.primary },
-});
+}));

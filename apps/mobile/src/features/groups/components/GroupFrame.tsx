@@ -1,8 +1,9 @@
 import { gamesApi, groupsApi, playersApi } from '@tracker/rules';
 import { Stack, useLocalSearchParams } from 'expo-router';
+import { useMemo } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Loaded, Screen } from '@/components';
+import { CoversContext, Loaded, Screen } from '@/components';
 import { GroupContext } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 
@@ -13,7 +14,8 @@ export function GroupFrame(): ReactElement {
   const read = useRead(groupsApi.getGroup, { groupId });
   // Logging offline needs these two, whichever screens were opened before the signal went.
   useRead(playersApi.listPlayers, { groupId });
-  useRead(gamesApi.listGames, { groupId });
+  const games = useRead(gamesApi.listGames, { groupId }).data;
+  const covers = useMemo(() => new Map(games?.items.map((game) => [game.id, game.coverUrl])), [games]);
 
   if (!read.data) {
     return (
@@ -24,7 +26,9 @@ export function GroupFrame(): ReactElement {
   }
   return (
     <GroupContext value={read.data}>
-      <Stack key={groupId} screenOptions={{ headerShown: false }} />
+      <CoversContext value={covers}>
+        <Stack key={groupId} screenOptions={{ headerShown: false }} />
+      </CoversContext>
     </GroupContext>
   );
 }

@@ -3,7 +3,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Column, Header, Icon, IconButton } from '@/components';
-import { palette, tones, typography } from '@/constants/theme';
+import { typography } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useVotesWaiting } from '@/features/schedule/hooks/use-votes-waiting';
 import { formatCount } from '@/i18n/format';
@@ -20,6 +21,7 @@ const TABS = [
 ] as const;
 
 export function GroupTabs(): ReactElement {
+  const { palette, tones } = useColours();
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
   const group = useGroup();

@@ -72,6 +72,7 @@ export function GroupsScreen(): ReactElement {
     <Screen
       title={t('groups.title')}
       leading="menu"
+      refreshes
       actions={
         unread > 0 && (
           <IconButton

@@ -6,7 +6,7 @@ import { useRead } from '@/services/use-read';
 import type { Read } from '@/services/use-read';
 
 /** The game that the route names. */
-export function useGame(): Read<GameStats> {
+export function useGame(query?: { from?: string; to?: string }): Read<GameStats> {
   const { gameId } = useLocalSearchParams<{ gameId: string }>();
-  return useRead(gamesApi.getGameStats, { groupId: useGroup().id, gameId });
+  return useRead(gamesApi.getGameStats, { groupId: useGroup().id, gameId, query });
 }

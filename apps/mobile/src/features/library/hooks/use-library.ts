@@ -16,7 +16,7 @@ const NEW_GAME = {
   lowestWins: false,
   plays: 0,
   lastPlayedAt: null,
-  mergedGames: [],
+  coverUrl: null, mergedGames: [],
 };
 
 interface Library extends Read<LibraryGame[]> {

@@ -40,7 +40,7 @@ function OwnMatches({ q }: { q: string }): ReactElement | null {
         <ListRow
           key={id}
           title={name}
-          leading={<Tile name={name} size={36} />}
+          leading={<Tile name={name} gameId={id} size={36} />}
           trailing={<Icon name="check-circle" tone="success" size={22} />}
         />
       ))}

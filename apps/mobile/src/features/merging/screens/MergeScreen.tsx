@@ -3,7 +3,7 @@ import { useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, ListRow, Loaded, Pill, Row, Screen, SearchDialog, ShortList } from '@/components';
+import { Button, Card, ListRow, Loaded, PillChoice, Screen, SearchDialog, ShortList } from '@/components';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 import { MergedCard } from '../components/MergedCard';
@@ -36,17 +36,13 @@ export function MergeScreen(): ReactElement {
       title={t('merging.title')}
       footer={<Button label={t('merging.preview')} disabled={!picked} onPress={() => setPlan(picked)} />}
     >
-      <Row role="radiogroup" aria-label={t('merging.title')}>
-        {MERGE_KINDS.map((option) => (
-          <Pill
-            key={option}
-            fill
-            label={t(`merging.kinds.${option}`)}
-            selected={option === kind}
-            onPress={() => setKind(option)}
-          />
-        ))}
-      </Row>
+      <PillChoice
+        label={t('merging.title')}
+        options={MERGE_KINDS}
+        nameOf={(option) => t(`merging.kinds.${option}`)}
+        value={kind}
+        onChange={setKind}
+      />
       <Loaded read={twins}>
         {(likely) => (
           <>

@@ -3,7 +3,7 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, EmptyState, Loaded, Loading, Notice, Pill, Row, Screen } from '@/components';
-import { GameFilter } from '@/features/sessions/components/FilterPill';
+import { GameFilter } from '@/features/sessions/components/GameFilter';
 import { PlayerPicker } from '@/features/sessions/components/PlayerPicker';
 import { TeamControls } from '@/features/sessions/components/TeamControls';
 import type { Reseat } from '@/features/sessions/components/TeamControls';
@@ -13,8 +13,9 @@ import { useSessions } from '@/features/sessions/hooks/use-sessions';
 import { blankDraft } from '@/features/sessions/services/draft';
 import { toggleSeat } from '@/features/sessions/services/seating';
 import type { Seating } from '@/features/sessions/services/seating';
-import { CountingButton } from '@/features/stats/components/CountingButton';
+import { CountingButton } from '@/features/counting/components/CountingButton';
 import { useGroup } from '@/services/current-group';
+import { deviceZone } from '@/services/device-zone';
 import { useRead } from '@/services/use-read';
 import { useOpenRivalry } from '../components/RivalryCard';
 import { TableOddsCard, UNRATED } from '../components/TableOddsCard';
@@ -45,7 +46,10 @@ export function OddsScreen(): ReactElement {
   const [gameId, setGameId] = useState<string>();
   const [isPicking, setIsPicking] = useState(false);
   const game = gameFor(useGameChoices(), gameId);
-  const board = useRead(statsApi.getLeaderboard, { groupId, query: { gameId: game?.id } });
+  const board = useRead(statsApi.getLeaderboard, {
+    groupId,
+    query: { gameId: game?.id, timeZone: deviceZone() },
+  });
 
   const present = lastLineup.filter(({ playerId }) => !playerFor(players, playerId)?.isFormerMember);
   const seating = asTheyAreNow(chosen ?? blankDraft(present), players);

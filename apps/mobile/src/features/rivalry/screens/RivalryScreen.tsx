@@ -4,9 +4,9 @@ import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, List, Loaded, Loading, Screen, ListHeading, Text } from '@/components';
-import { SessionCard } from '@/features/sessions/components/SessionCard';
+import { SessionStrip } from '@/features/sessions/components/SessionCard';
 import { gameFor, useGameChoices } from '@/features/sessions/hooks/use-choices';
-import { CountingButton } from '@/features/stats/components/CountingButton';
+import { CountingButton } from '@/features/counting/components/CountingButton';
 import { useGroup } from '@/services/current-group';
 import { usePages, useRead } from '@/services/use-read';
 import { ByGameCard, ChanceCard, GameOddsCard, OddsCard, SplitCard } from '../components/RivalryCards';
@@ -52,7 +52,8 @@ export function RivalryScreen(): ReactElement {
             header={<Overview rivalry={rivalry} />}
             items={sessions.data ?? []}
             keyOf={(session) => session.id}
-            renderItem={(session) => <SessionCard session={session} />}
+            joined
+            renderItem={(session, edges) => <SessionStrip {...edges} session={session} />}
             empty={<Loaded read={sessions}>{() => null}</Loaded>}
             footer={sessions.hasMore && !sessions.error && <Loading />}
             onEndReached={sessions.loadMore}

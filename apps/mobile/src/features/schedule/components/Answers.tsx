@@ -4,7 +4,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Column, Hint, Icon, Pill, Row, Text } from '@/components';
-import { radius, tint } from '@/constants/theme';
+import { radius } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import { listNames } from '../services/names';
 
 export const ANSWER_LOOKS = {
@@ -13,14 +14,6 @@ export const ANSWER_LOOKS = {
   no: { icon: 'close', tone: 'error' },
   none: { icon: 'more-horiz', tone: 'muted' },
 } as const;
-
-// Maybe's own tone has a tint too close to No's.
-const GROUNDS = {
-  yes: tint('success', 0.16),
-  maybe: tint('trophy', 0.25),
-  no: tint('error', 0.14),
-  none: tint('muted'),
-};
 
 type MaybeAnswer = Answer | null | undefined;
 
@@ -51,10 +44,15 @@ export function AnswerPills({ label, value, onChange }: PillsProps): ReactElemen
 
 /** One person's answer as a sign on a tint. `wide` fills a cell of the grid. */
 export function AnswerMark({ answer, wide }: { answer: MaybeAnswer; wide?: boolean }): ReactElement {
+  const { tint } = useColours();
   const { icon, tone } = ANSWER_LOOKS[answer ?? 'none'];
   return (
     <View
-      style={[styles.mark, wide ? styles.cell : styles.dot, { backgroundColor: GROUNDS[answer ?? 'none'] }]}
+      style={[
+        styles.mark,
+        wide ? styles.cell : styles.dot,
+        { backgroundColor: tint(tone, answer ? 0.16 : 0.08) },
+      ]}
     >
       <Icon name={icon} tone={tone} size={14} />
     </View>

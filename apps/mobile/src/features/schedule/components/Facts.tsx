@@ -1,11 +1,9 @@
 import { eventsOverlap } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Chip, Icon, IconButton, Row, Text } from '@/components';
+import { Chip, Icon, Row, Text } from '@/components';
 import type { IconName } from '@/components';
-import type { Tone } from '@/constants/theme';
-import { shareText } from '@/services/share';
-import { showProblem } from '@/services/toasts';
+import type { Tone } from '@/constants/colours';
 import { useAgenda } from '../hooks/use-agenda';
 import type { EventStage, PollStage } from '../services/stages';
 
@@ -63,8 +61,4 @@ export function PollStageChip({ stage }: { stage: PollStage }): ReactElement {
 export function EventStageChip({ stage }: { stage: EventStage }): ReactElement {
   const { t } = useTranslation();
   return <Chip tone={STAGE_TONES[stage]} label={t(`schedule.event.stages.${stage}`)} />;
-}
-
-export function ShareButton({ label, message }: { label: string; message: string }): ReactElement {
-  return <IconButton icon="share" label={label} onPress={() => shareText(message).catch(showProblem)} />;
 }

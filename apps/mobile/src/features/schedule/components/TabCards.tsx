@@ -4,8 +4,9 @@ import moment from 'moment';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Chip, Column, Hint, Icon, Row, Text } from '@/components';
-import { radius, space, tint } from '@/constants/theme';
-import type { Tone } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { useColours } from '@/services/colours';
+import type { Tone } from '@/constants/colours';
 import { formatDay, formatDayAndTime, formatRelative } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 import { needsNow } from '../services/sections';
@@ -23,6 +24,7 @@ interface FrameProps {
 }
 
 function Frame({ tone, leaf, title, detail, onPress, children }: FrameProps): ReactElement {
+  const { tint } = useColours();
   const tile = { width: 52, minHeight: 56, borderRadius: radius.control, backgroundColor: tint(tone) };
   return (
     <Card dense onPress={onPress}>

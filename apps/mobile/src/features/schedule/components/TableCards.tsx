@@ -1,8 +1,19 @@
-import { fitsTable, gamesApi, MAX_PLAYERS_PER_SESSION, statsApi } from '@tracker/rules';
+import { fitsTable, gamesApi, MAX_PLAYERS_PER_SESSION, pathTo, statsApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Hint, likeliestFirst, ListRow, Loaded, Notice, OddsList, ShortList, Tile } from '@/components';
+import {
+  Button,
+  Card,
+  Hint,
+  likeliestFirst,
+  ListRow,
+  Loaded,
+  Notice,
+  OddsList,
+  ShortList,
+  Tile,
+} from '@/components';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 
@@ -20,7 +31,8 @@ function OddsCard({ playerIds }: { playerIds: string[] }): ReactElement {
   );
 }
 
-function GamesCard({ count }: { count: number }): ReactElement {
+function GamesCard({ playerIds }: { playerIds: string[] }): ReactElement {
+  const count = playerIds.length;
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
   const games = useRead(gamesApi.listGames, { groupId });
@@ -42,7 +54,7 @@ function GamesCard({ count }: { count: number }): ReactElement {
                   ]
                     .filter(Boolean)
                     .join(' · ')}
-                  leading={<Tile name={name} size={40} />}
+                  leading={<Tile name={name} gameId={id} size={40} />}
                   onPress={() => router.push(`/groups/${groupId}/games/${id}`)}
                 />
               )}
@@ -50,6 +62,20 @@ function GamesCard({ count }: { count: number }): ReactElement {
           );
         }}
       </Loaded>
+      <Button
+        look="tinted"
+        icon="shuffle"
+        label={t('library.whatToPlay')}
+        onPress={() =>
+          router.push(
+            pathTo(
+              'whatToPlay',
+              { groupId },
+              { players: count, playerIds: playerIds.slice(0, MAX_PLAYERS_PER_SESSION).join() },
+            ),
+          )
+        }
+      />
     </Card>
   );
 }
@@ -61,7 +87,7 @@ export function TableCards({ playerIds }: { playerIds: string[] }): ReactElement
   return (
     <>
       {playerIds.length <= MAX_PLAYERS_PER_SESSION && <OddsCard playerIds={playerIds} />}
-      <GamesCard count={playerIds.length} />
+      <GamesCard playerIds={playerIds} />
     </>
   );
 }

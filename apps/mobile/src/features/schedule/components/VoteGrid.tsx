@@ -4,7 +4,8 @@ import { Fragment } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Column, Row, Text } from '@/components';
-import { radius, space, tint } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import { formatDayAndTime, formatTime } from '@/i18n/format';
 import { nameOf } from '../services/names';
 import { AnswerMark } from './Answers';
@@ -21,6 +22,7 @@ interface Props {
 }
 
 function DateHeadings({ options, highlighted }: Omit<Props, 'voters'>): ReactElement[] {
+  const { tint } = useColours();
   const timesDiffer = new Set(options.map(({ startsAt }) => formatTime(startsAt))).size > 1;
   const isNarrow = options.length > MOST_DATES_WITH_WHOLE_TIMES;
   return options.map(({ id, startsAt }) => {

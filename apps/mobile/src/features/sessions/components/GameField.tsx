@@ -129,7 +129,7 @@ export function GameField({ games, value, onPick }: Props): ReactElement {
             <ListRow
               title={game.name}
               detail={game.lastPlayedAt && formatRelative(game.lastPlayedAt)}
-              leading={<Tile name={game.name} size={36} />}
+              leading={<Tile name={game.name} gameId={game.id} size={36} />}
               onPress={() => pick(game)}
             />
           )}

@@ -1,60 +1,117 @@
-import { ACHIEVEMENTS, isContest, XP_PER_PLAY, XP_PER_WIN } from '@tracker/rules';
+import { ACHIEVEMENTS, isContest, pathTo, XP_PER_PLAY, XP_PER_WIN } from '@tracker/rules';
 import type { ResultDetail, SessionDetail } from '@tracker/rules';
 import { router } from 'expo-router';
+import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Card, Chip, Column, EarlyDays, Hint, OddsLabel, Row, Text } from '@/components';
+import {
+  Avatar,
+  Chip,
+  Column,
+  EarlyDays,
+  Hint,
+  Icon,
+  OddsLabel,
+  Row,
+  Strip,
+  Tappable,
+  Text,
+} from '@/components';
 import { formatChange, formatNumber } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 
-/** One player's part in a session, with every number explained. */
-export function ResultRow({
-  result,
-  session,
-}: {
+interface Props {
   result: ResultDetail;
   session: SessionDetail;
-}): ReactElement {
+}
+
+function ratingMoveOf(result: ResultDetail): { before: number; after: number; change: string } {
+  const [before, after] = [Math.round(result.ratingBefore), Math.round(result.ratingAfter)];
+  return { before, after, change: formatChange(after - before) };
+}
+
+function Arithmetic({ result, session }: Props): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
-  const { playerId, name, avatarUrl, score, rank, isWinner, achievements } = result;
-  const [before, after] = [Math.round(result.ratingBefore), Math.round(result.ratingAfter)];
+  const { playerId, isWinner, achievements } = result;
   const xpParts = [
     t('sessions.xpPlayed', { xp: XP_PER_PLAY }),
     ...(isWinner ? [t('sessions.xpWon', { xp: XP_PER_WIN })] : []),
     ...achievements.map((code) => `${t(`stats.achievements.${code}.title`)} ${ACHIEVEMENTS[code].xp}`),
   ];
+
   return (
-    <Card testID="result" gap="row" onPress={() => router.push(`/groups/${groupId}/players/${playerId}`)}>
-      <Row gap="cards">
-        <Avatar name={name} avatarUrl={avatarUrl} size={40} />
-        <Column gap="none" fill>
-          <Text variant="heading">{name}</Text>
-          <Hint>{rank === null ? t('sessions.unranked') : t('sessions.rank', { rank })}</Hint>
-        </Column>
-        {score !== null && <Text variant="title">{formatNumber(score)}</Text>}
-      </Row>
-      <Row wrap gap="tight">
-        {isWinner && <Chip icon="emoji-events" tone="success" label={t('sessions.winner')} />}
-        {result.team !== null && <Chip icon="groups" label={`${t('sessions.teams.team')} ${result.team}`} />}
-        {isContest(session) && (
-          <OddsLabel label={result.label} winChance={result.winChance} players={session.results.length} />
-        )}
-        {result.isPersonalRecord && (
-          <Chip icon="military-tech" tone="success" label={t('sessions.personalRecord')} />
-        )}
-      </Row>
+    <Column gap="none" align="flex-start">
       {session.counted && (
-        <Column gap="none">
-          <Text variant="label">
-            {t('sessions.ratingMove', { before, after, change: formatChange(after - before) })}
-          </Text>
+        <>
+          <Text variant="label">{t('sessions.ratingMove', ratingMoveOf(result))}</Text>
           <Text variant="label">
             {t('sessions.xpGained', { xp: result.xp })} <Hint>{xpParts.join(' + ')}</Hint>
           </Text>
-          {isContest(session) && <EarlyDays plays={result.playsBefore} />}
-        </Column>
+        </>
       )}
-    </Card>
+      <Chip
+        icon="insights"
+        label={t('stats.playerStats')}
+        onPress={() => router.push(pathTo('player', { groupId, playerId }))}
+      />
+    </Column>
+  );
+}
+
+/** One player's part in a session. A tap explains its numbers. */
+export function ResultRow({ result, session }: Props): ReactElement {
+  const { t } = useTranslation();
+  const [isOpen, setIsOpen] = useState(false);
+  const { name, avatarUrl, score, rank, isWinner, team } = result;
+  const { results } = session;
+  const place = isWinner
+    ? t('sessions.winner')
+    : rank === null
+      ? t('sessions.unranked')
+      : t('sessions.rank', { rank });
+
+  return (
+    <Strip
+      testID="result"
+      isMarked={isWinner}
+      isFirst={result === results[0]}
+      isLast={result === results[results.length - 1]}
+    >
+      <Tappable aria-expanded={isOpen} onPress={() => setIsOpen(!isOpen)} style={{ paddingVertical: 2 }}>
+        <Row>
+          <Column accessible role="img" aria-label={place} align="center" style={{ minWidth: 22 }}>
+            {isWinner ? (
+              <Icon name="emoji-events" tone="trophy" size={22} />
+            ) : (
+              <Text variant="strong" tone="muted">
+                {rank ?? '–'}
+              </Text>
+            )}
+          </Column>
+          <Avatar name={name} avatarUrl={avatarUrl} size={30} />
+          <Column gap="none" fill>
+            <Row>
+              <Text variant="strong" fill>
+                {name}
+              </Text>
+              {score !== null && <Text variant="heading">{formatNumber(score)}</Text>}
+              <Icon name={isOpen ? 'expand-less' : 'expand-more'} tone="muted" />
+            </Row>
+            <Row wrap gap="tight">
+              {team !== null && <Chip icon="groups" label={`${t('sessions.teams.team')} ${team}`} />}
+              {isContest(session) && (
+                <OddsLabel label={result.label} winChance={result.winChance} players={results.length} />
+              )}
+              {isContest(session) && <EarlyDays plays={result.playsBefore} />}
+              {result.isPersonalRecord && (
+                <Chip icon="military-tech" tone="success" label={t('sessions.personalRecord')} />
+              )}
+            </Row>
+          </Column>
+        </Row>
+      </Tappable>
+      {isOpen && <Arithmetic result={result} session={session} />}
+    </Strip>
   );
 }

@@ -3,11 +3,11 @@ import type { SavedSession } from '@tracker/rules';
 import { useEffect } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import Animated, { FadeIn } from 'react-native-reanimated';
-import { Card, Chip, Column, Hint, Notice, Row, Text } from '@/components';
+import { Card, Chip, Column, Hint, Icon, Row, ShareButton, Text } from '@/components';
 import { formatChange, formatWholeChance } from '@/i18n/format';
 import { justSaved } from '../services/celebrate';
 import { ratingNote } from '../services/rating-note';
+import { headlineOf, resultText } from '../services/result-text';
 
 const SHOWN_FOR_MS = 30_000;
 
@@ -27,57 +27,63 @@ export function SavedSummary({ saved, at }: { saved: SavedSession; at: number })
     }),
   );
 
+  const tone = session.isUpset ? 'festive' : 'success';
+
   return (
-    <Animated.View entering={FadeIn}>
-      <Card
-        testID="saved"
-        tone="success"
-        icon="check-circle"
-        title={t('sessions.saved', { game: session.gameName })}
-        gap="row"
-      >
-        <Notice tone="accent" icon="bolt">
-          {session.isUpset && t('sessions.upsetCall', { winners: underdogs.join(', ') })}
-        </Notice>
-        <Hint>{ratingNote(session)}</Hint>
-        {session.counted &&
-          session.results.map(
-            ({ playerId, name, ratingBefore, ratingAfter, xp, achievements, isPersonalRecord }) => {
-              const level = levelUps.find((levelUp) => levelUp.playerId === playerId)?.level;
-              return (
-                <Column key={playerId} gap="tight">
-                  <Row>
-                    <Text variant="strong" fill>
-                      {name}
-                    </Text>
-                    <Text variant="label">
-                      {t('sessions.gains', {
-                        rating: formatChange(Math.round(ratingAfter) - Math.round(ratingBefore)),
-                        xp,
-                      })}
-                    </Text>
-                  </Row>
-                  <Row wrap gap="tight">
-                    {level !== undefined && (
-                      <Chip icon="arrow-upward" label={t('sessions.levelUp', { level })} />
-                    )}
-                    {isPersonalRecord && (
-                      <Chip icon="military-tech" tone="success" label={t('sessions.personalRecord')} />
-                    )}
-                    {achievements.map((code) => (
-                      <Chip
-                        key={code}
-                        icon="emoji-events"
-                        tone="accent"
-                        label={t(`stats.achievements.${code}.title`)}
-                      />
-                    ))}
-                  </Row>
-                </Column>
-              );
-            },
-          )}
-      </Card>
-    </Animated.View>
+    <Card testID="saved" tone={tone} gap="row">
+      <Row gap="cards">
+        <Icon name={session.isUpset ? 'celebration' : 'check-circle'} tone={tone} size={36} />
+        <Column fill gap="none">
+          <Text variant="title" tone={tone} role="heading" aria-level={2}>
+            {headlineOf(session)}
+          </Text>
+          <Hint>{t('sessions.saved', { game: session.gameName })}</Hint>
+        </Column>
+        <ShareButton message={resultText(session)} />
+      </Row>
+      {session.isUpset && (
+        <Text variant="label" tone={tone}>
+          {t('sessions.upsetCall', { winners: underdogs.join(', ') })}
+        </Text>
+      )}
+      <Hint>{ratingNote(session)}</Hint>
+      {session.counted &&
+        session.results.map(
+          ({ playerId, name, ratingBefore, ratingAfter, xp, achievements, isPersonalRecord }) => {
+            const level = levelUps.find((levelUp) => levelUp.playerId === playerId)?.level;
+            return (
+              <Column key={playerId} gap="tight">
+                <Row>
+                  <Text variant="strong" fill>
+                    {name}
+                  </Text>
+                  <Text variant="label">
+                    {t('sessions.gains', {
+                      rating: formatChange(Math.round(ratingAfter) - Math.round(ratingBefore)),
+                      xp,
+                    })}
+                  </Text>
+                </Row>
+                <Row wrap gap="tight">
+                  {level !== undefined && (
+                    <Chip icon="arrow-upward" label={t('sessions.levelUp', { level })} />
+                  )}
+                  {isPersonalRecord && (
+                    <Chip icon="military-tech" tone="success" label={t('sessions.personalRecord')} />
+                  )}
+                  {achievements.map((code) => (
+                    <Chip
+                      key={code}
+                      icon="emoji-events"
+                      tone="accent"
+                      label={t(`stats.achievements.${code}.title`)}
+                    />
+                  ))}
+                </Row>
+              </Column>
+            );
+          },
+        )}
+    </Card>
   );
 }

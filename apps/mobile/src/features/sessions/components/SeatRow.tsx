@@ -3,7 +3,7 @@ import type { Odds } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement, Ref } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import type { TextInput } from 'react-native';
 import {
   Column,
@@ -17,7 +17,8 @@ import {
   Text,
   TextField,
 } from '@/components';
-import { palette, radius, space, tones } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { formatNumber } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import type { Seat } from '../services/draft';
@@ -49,6 +50,7 @@ export function SeatRow({
   onNext,
   reseat,
 }: Props): ReactElement {
+  const styles = useStyles();
   const { t } = useTranslation();
   const { playerId, name, isWinner } = seat;
   const [hasFocus, setHasFocus] = useState(false);
@@ -99,8 +101,12 @@ export function SeatRow({
             onPress={() => reseat((seating) => toggleWinner(seating, playerId))}
             style={[styles.winner, isWinner && styles.won]}
           >
-            <Icon name="emoji-events" tone={isWinner ? 'text' : 'muted'} size={isWinner ? 22 : 24} />
-            {isWinner && <Text variant="tab">{t('sessions.won')}</Text>}
+            <Icon name="emoji-events" tone={isWinner ? 'onAccent' : 'muted'} size={isWinner ? 22 : 24} />
+            {isWinner && (
+              <Text variant="tab" tone="onAccent">
+                {t('sessions.won')}
+              </Text>
+            )}
           </Tappable>
         )}
         {NEEDS_SIGN_KEY && hasFocus ? (
@@ -134,7 +140,7 @@ export function SeatRow({
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette, tones }) => ({
   score: { width: 72 },
   digits: { paddingHorizontal: space.tight, textAlign: 'center' },
   best: { color: tones.success },
@@ -151,4 +157,4 @@ const styles = StyleSheet.create({
   remarks: { flexGrow: 1 },
   lastKey: { marginRight: -space.page, marginLeft: -space.tight },
   underScore: { marginRight: 76 },
-});
+}));

@@ -2,22 +2,23 @@ import { hasTeams, sidesOf, winnersOf } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Chip, Column, Icon, Row, Text, Tile } from '@/components';
-import { formatDayAndTime, formatNumber } from '@/i18n/format';
+import { Chip, Column, Hint, Icon, Row, Strip, Text, Tile } from '@/components';
+import type { Edges } from '@/components';
+import { formatDay, formatTime } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 import type { ListedSession } from '../hooks/use-sessions';
+import { entryOf } from '../services/result-text';
 
 const LONGEST_UNBROKEN = 24;
 
-function entryOf({ name, score }: ListedSession['results'][number]): string {
-  const entry = score === null ? name : `${name}: ${formatNumber(score)}`;
+function unbroken(entry: string): string {
   // No-break spaces keep a name with its score, unless that could not fit a line.
   return entry.length > LONGEST_UNBROKEN ? entry : entry.replace(/ /g, '\u00a0');
 }
 
 function roll(results: ListedSession['results']): string {
   return sidesOf(results)
-    .map((side) => side.map(entryOf).join(' & '))
+    .map((side) => side.map(entryOf).map(unbroken).join(' & '))
     .join(' · ');
 }
 
@@ -36,48 +37,54 @@ export function SessionChips({ session }: { session: ListedSession }): ReactElem
       )}
       {hasTeams(results) && <Chip icon="groups" label={t('sessions.teams.title')} />}
       {!counted && <Chip icon="notes" tone="muted" label={t('sessions.uncounted')} />}
-      {isUpset && <Chip icon="bolt" tone="accent" label={t('sessions.upset')} />}
+      {isUpset && <Chip icon="celebration" tone="festive" label={t('sessions.upset')} />}
       {isWaiting && <Chip icon="schedule" tone="muted" label={t('sessions.waiting')} />}
     </>
   );
 }
 
+interface BriefProps {
+  session: ListedSession;
+  /** Under a night's heading, the time stands in place of the date. */
+  isUnderNight?: boolean;
+}
+
 /** A result in brief: game, date, winners and scores. */
-export function SessionBrief({ session }: { session: ListedSession }): ReactElement {
+export function SessionBrief({ session, isUnderNight }: BriefProps): ReactElement {
   const { t } = useTranslation();
   const { gameName, playedAt, results } = session;
   const winners = winnersOf(results);
   const others = results.filter((result) => !result.isWinner);
   return (
-    <Row gap="cards" align="flex-start">
-      <Tile name={gameName} />
-      <Column gap="tight" fill>
-        <Text variant="heading" numberOfLines={2}>
-          {gameName}
-        </Text>
-        {winners.length > 0 && (
-          <Row
-            gap="tight"
-            align="flex-start"
-            accessible
-            role="img"
-            aria-label={t('sessions.wonBy', { names: roll(winners) })}
-          >
-            <Icon name="emoji-events" tone="trophy" />
-            <Text variant="label" numberOfLines={2} fill>
-              {roll(winners)}
+    <Row style={{ paddingVertical: 2 }}>
+      <Tile name={gameName} gameId={session.gameId} size={38} />
+      <Column gap="none" fill>
+        <Row>
+          <Text variant="strong" numberOfLines={2} fill>
+            {gameName}
+          </Text>
+          <Hint>{(isUnderNight ? formatTime : formatDay)(playedAt)}</Hint>
+        </Row>
+        <Row wrap style={{ rowGap: 0 }}>
+          {winners.length > 0 && (
+            <Row
+              gap="tight"
+              style={{ maxWidth: '100%' }}
+              accessible
+              role="img"
+              aria-label={t('sessions.wonBy', { names: roll(winners) })}
+            >
+              <Icon name="emoji-events" tone="trophy" size={16} />
+              <Text variant="label" numberOfLines={2}>
+                {roll(winners)}
+              </Text>
+            </Row>
+          )}
+          {others.length > 0 && (
+            <Text variant="detail" numberOfLines={1}>
+              {roll(others)}
             </Text>
-          </Row>
-        )}
-        {others.length > 0 && (
-          <Text variant="detail" numberOfLines={2}>
-            {roll(others)}
-          </Text>
-        )}
-        <Row wrap gap="row">
-          <Text variant="detail" tone="muted">
-            {formatDayAndTime(playedAt)}
-          </Text>
+          )}
           <SessionChips session={session} />
         </Row>
       </Column>
@@ -94,11 +101,11 @@ export function useOpenSession(): (sessionId: string, isWaiting?: boolean) => vo
     );
 }
 
-export function SessionCard({ session }: { session: ListedSession }): ReactElement {
+export function SessionStrip({ session, isUnderNight, ...edges }: BriefProps & Edges): ReactElement {
   const open = useOpenSession();
   return (
-    <Card testID="session" onPress={() => open(session.id, session.isWaiting)}>
-      <SessionBrief session={session} />
-    </Card>
+    <Strip {...edges} testID="session" onPress={() => open(session.id, session.isWaiting)}>
+      <SessionBrief session={session} isUnderNight={isUnderNight} />
+    </Strip>
   );
 }

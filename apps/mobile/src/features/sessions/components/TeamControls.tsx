@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pill, Row, Tappable, Text, Toggle } from '@/components';
-import { radius, tones } from '@/constants/theme';
+import { radius } from '@/constants/theme';
+import { useColours } from '@/services/colours';
 import type { Seat } from '../services/draft';
 import { moveToNextTeam, withAnotherTeam, withFairTeams, withoutTeams, withTeams } from '../services/seating';
 import type { Seating } from '../services/seating';
@@ -18,6 +19,7 @@ export function TeamBadge({
   seat: Seat;
   reseat: Reseat;
 }): ReactElement | null {
+  const { tones } = useColours();
   const { t } = useTranslation();
   if (!team) return null;
   const backgroundColor = tones[TEAM_TONES[team % TEAM_TONES.length] ?? 'muted'];

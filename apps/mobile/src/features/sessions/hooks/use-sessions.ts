@@ -10,17 +10,19 @@ import { summaryOfQueued } from '../services/recent';
 export interface SessionFilter {
   gameId?: string;
   playerId?: string;
+  from?: string;
+  to?: string;
 }
 
 export type ListedSession = SessionSummary & { isWaiting?: boolean };
 
 /** The sessions that wait in the outbox, then the server's. Newest first. */
-export function useSessions({ gameId, playerId }: SessionFilter = {}): Read<ListedSession[]> & {
+export function useSessions({ gameId, playerId, from, to }: SessionFilter = {}): Read<ListedSession[]> & {
   loadMore: () => void;
   hasMore: boolean;
 } {
   const groupId = useGroup().id;
-  const read = usePages(sessionsApi.listSessions, { groupId, query: { gameId, playerId } });
+  const read = usePages(sessionsApi.listSessions, { groupId, query: { gameId, playerId, from, to } });
   const { waiting } = useOutbox(groupId, 'session');
   const deletions = useOutbox(groupId, 'deletion').waiting;
   const data = useMemo(() => {
@@ -32,9 +34,10 @@ export function useSessions({ gameId, playerId }: SessionFilter = {}): Read<List
       .map((item) => ({ ...summaryOfQueued(item), isWaiting: true }))
       .filter((session) => !gameId || session.gameId === gameId)
       .filter(({ results }) => !playerId || results.some((result) => result.playerId === playerId))
+      .filter(({ playedAt }) => (!from || playedAt >= from) && (!to || playedAt < to))
       .reverse()
       .sort((a, b) => Date.parse(b.playedAt) - Date.parse(a.playedAt));
     return queued.length > 0 ? [...queued, ...(stored ?? [])] : stored;
-  }, [read.data, waiting, deletions, gameId, playerId]);
+  }, [read.data, waiting, deletions, gameId, playerId, from, to]);
   return { ...read, data };
 }

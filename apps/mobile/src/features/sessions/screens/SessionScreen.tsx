@@ -4,8 +4,21 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { t as translate } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, Chip, Column, Hint, ListRow, Loaded, Row, Screen, Text, Tile } from '@/components';
-import { CountingButton } from '@/features/stats/components/CountingButton';
+import {
+  Button,
+  Card,
+  Chip,
+  Column,
+  Hint,
+  ListRow,
+  Loaded,
+  Row,
+  Screen,
+  ShareButton,
+  Text,
+  Tile,
+} from '@/components';
+import { CountingButton } from '@/features/counting/components/CountingButton';
 import { formatDayAndTime } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import { call } from '@/services/call';
@@ -18,17 +31,18 @@ import { ResultRow } from '../components/ResultRow';
 import { SessionChips } from '../components/SessionCard';
 import { justSaved } from '../services/celebrate';
 import { ratingNote } from '../services/rating-note';
+import { resultText } from '../services/result-text';
 
 function Overview({ session }: { session: SessionDetail }): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
   const { gameId, gameName, playedAt, durationMin, notes, loggedByName, loggedAt, lastEdit } = session;
   return (
-    <Card>
+    <Card dense gap="row">
       <ListRow
         title={gameName}
         detail={formatDayAndTime(playedAt)}
-        leading={<Tile name={gameName} size={52} />}
+        leading={<Tile name={gameName} gameId={gameId} size={52} />}
         onPress={() => router.push(`/groups/${groupId}/games/${gameId}`)}
       />
       <Row wrap gap="tight">
@@ -93,15 +107,26 @@ export function SessionScreen(): ReactElement {
     />
   );
   return (
-    <Screen title={t('sessions.session')} actions={<CountingButton />} footer={footer}>
+    <Screen
+      title={t('sessions.session')}
+      actions={
+        <>
+          {read.data && <ShareButton message={resultText(read.data)} />}
+          <CountingButton />
+        </>
+      }
+      footer={footer}
+    >
       <Loaded read={read}>
         {(session) => (
           <>
             <Overview session={session} />
+            <Column gap="none">
+              {session.results.map((result) => (
+                <ResultRow key={result.playerId} result={result} session={session} />
+              ))}
+            </Column>
             <Hint>{ratingNote(session) ?? t('sessions.oddsFromBefore')}</Hint>
-            {session.results.map((result) => (
-              <ResultRow key={result.playerId} result={result} session={session} />
-            ))}
             {session.canChange && (
               <Button
                 look="caution"

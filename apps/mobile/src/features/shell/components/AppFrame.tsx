@@ -1,11 +1,9 @@
-import { DefaultTheme, ThemeProvider } from '@react-navigation/native';
 import bold from '@expo-google-fonts/nunito/700Bold/Nunito_700Bold.ttf';
 import regular from '@expo-google-fonts/nunito/500Medium/Nunito_500Medium.ttf';
 import heavy from '@expo-google-fonts/nunito/800ExtraBold/Nunito_800ExtraBold.ttf';
 import { useFonts } from 'expo-font';
 import { Stack } from 'expo-router';
 import { hide, preventAutoHideAsync } from 'expo-splash-screen';
-import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState } from 'react';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -13,11 +11,12 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { Provider } from 'react-redux';
 import { iconFont, TapShield, Toasts } from '@/components';
-import { COLUMN_WIDTH, fonts, palette } from '@/constants/theme';
+import { COLUMN_WIDTH, fonts } from '@/constants/theme';
 import { applyLanguage } from '@/i18n';
 import { prepareOfflineStart } from '@/services/offline-start';
 import { resumeSignIn } from '@/services/sign-in';
 import { store } from '@/store';
+import { Themed } from './Themed';
 
 void preventAutoHideAsync();
 
@@ -29,10 +28,6 @@ store.subscribe(() => {
 });
 
 const resumed = resumeSignIn();
-const theme = {
-  ...DefaultTheme,
-  colors: { ...DefaultTheme.colors, primary: palette.primary, background: palette.page },
-};
 
 /** Everything around the screens. The splash screen stays until the fonts and the stored sign-in are in. */
 export function AppFrame(): ReactElement | null {
@@ -56,13 +51,12 @@ export function AppFrame(): ReactElement | null {
     <Provider store={store}>
       <GestureHandlerRootView style={styles.window}>
         <KeyboardProvider>
-          <ThemeProvider value={theme}>
+          <Themed>
             <View role="main" style={styles.column}>
-              <StatusBar style="dark" />
               <Stack screenOptions={{ headerShown: false }} />
               <Toasts />
             </View>
-          </ThemeProvider>
+          </Themed>
         </KeyboardProvider>
         <TapShield />
       </GestureHandlerRootView>
@@ -71,6 +65,6 @@ export function AppFrame(): ReactElement | null {
 }
 
 const styles = StyleSheet.create({
-  window: { flex: 1, overflow: 'hidden', backgroundColor: palette.field },
+  window: { flex: 1, overflow: 'hidden' },
   column: { flex: 1, width: '100%', maxWidth: COLUMN_WIDTH, alignSelf: 'center', overflow: 'hidden' },
 });

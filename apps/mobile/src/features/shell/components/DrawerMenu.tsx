@@ -5,11 +5,12 @@ import { router, usePathname } from 'expo-router';
 import type { Href } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Avatar, Column, CountBadge, Divider, Icon, ListRow, Tappable, Text } from '@/components';
 import type { IconName } from '@/components';
-import { palette, radius, space } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useUnreadCount } from '@/features/notifications/hooks/use-unread-count';
 import { useAccount } from '@/services/sign-in';
@@ -17,6 +18,7 @@ import { useRead } from '@/services/use-read';
 import { SignOutButton } from './SignOutButton';
 
 export function DrawerMenu({ navigation }: DrawerContentComponentProps): ReactElement | null {
+  const styles = useStyles();
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
   const pathname = usePathname();
@@ -89,7 +91,7 @@ export function DrawerMenu({ navigation }: DrawerContentComponentProps): ReactEl
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette }) => ({
   row: {
     minHeight: 48,
     flexDirection: 'row',
@@ -99,4 +101,4 @@ const styles = StyleSheet.create({
     borderRadius: radius.control,
   },
   active: { backgroundColor: palette.primary },
-});
+}));

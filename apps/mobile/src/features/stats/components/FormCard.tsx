@@ -1,29 +1,24 @@
-import { START_RATING } from '@tracker/rules';
 import type { PlayerStats } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { Card, Hint, LineChart, Row, Text } from '@/components';
-import { palette, radius, tones } from '@/constants/theme';
-import { formatNumber } from '@/i18n/format';
+import { View } from 'react-native';
+import { Card, Hint, Row, Text } from '@/components';
+import { radius } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
+import { RatingChart } from './Charts';
 
 /** The rating over time, and the latest results. */
 export function FormCard({ stats }: { stats: PlayerStats }): ReactElement {
+  const styles = useStyles();
   const { t } = useTranslation();
-  const { ratingHistory, recentForm, rating } = stats;
+  const { ratingHistory, recentForm } = stats;
   const summary = t('stats.formSummary', {
     wins: recentForm.filter((play) => play.isWinner).length,
     count: recentForm.length,
   });
   return (
     <Card icon="trending-up" title={t('stats.ratingOverTime')}>
-      <LineChart
-        label={t('stats.ratingChart', { from: START_RATING, to: formatNumber(rating) })}
-        points={ratingHistory}
-        baseline={START_RATING}
-        step={25}
-        format={(value) => formatNumber(value)}
-      />
+      <RatingChart points={ratingHistory} />
       <Text variant="label">{t('stats.recentForm')}</Text>
       <Row gap="tight" aria-hidden>
         {recentForm.map(({ sessionId, isWinner }) => (
@@ -39,7 +34,7 @@ export function FormCard({ stats }: { stats: PlayerStats }): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette, tones }) => ({
   play: {
     flex: 1,
     maxWidth: 32,
@@ -50,4 +45,4 @@ const styles = StyleSheet.create({
     backgroundColor: palette.field,
   },
   win: { backgroundColor: tones.success },
-});
+}));

@@ -1,48 +1,52 @@
+import { pathTo } from '@tracker/rules';
 import type { PlayerStats } from '@tracker/rules';
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Chip, Column, Hint, ListRow, Row, ShortList, Text, Tile } from '@/components';
-import { useOpenSession } from '@/features/sessions/components/SessionCard';
+import { Card, Hint, ListRow, ShortList, Text, Tile } from '@/components';
+import { usePeriod } from '@/features/periods/hooks/use-period';
 import { formatNumber, formatWinRate } from '@/i18n/format';
+import { useGroup } from '@/services/current-group';
+import { recordText } from '../services/share-texts';
 
-function GameRow({ game }: { game: PlayerStats['games'][number] }): ReactElement {
+export function GamesCard({ stats: { games, playerId } }: { stats: PlayerStats }): ReactElement {
   const { t } = useTranslation();
-  const open = useOpenSession();
-  const { gameName, plays, wins, winRate, currentStreak, bestStreak, bestScore, bestScoreSessionId } = game;
+  const groupId = useGroup().id;
+  const { period } = usePeriod();
+
   return (
-    <ListRow
-      title={gameName}
-      detail={`${t('common.wins', { count: wins })} · ${t('common.plays', { count: plays })}`}
-      leading={<Tile name={gameName} size={40} />}
-      trailing={
-        <Column gap="none" align="flex-end">
-          <Text variant="heading" tone="primary">
-            {formatWinRate(winRate)}
-          </Text>
-          <Hint>{t('stats.winRate')}</Hint>
-        </Column>
-      }
+    <Card
+      testID="games"
+      icon="casino"
+      title={t('stats.games')}
+      aside={<Hint>{t('stats.winRate')}</Hint>}
+      gap="tight"
     >
-      <Hint>{bestStreak > 0 && t('stats.gameStreaks', { current: currentStreak, best: bestStreak })}</Hint>
-      {bestScore !== null && bestScoreSessionId !== null && (
-        <Row>
-          <Chip
-            icon="military-tech"
-            tone="success"
-            label={t('stats.bestScore', { score: formatNumber(bestScore) })}
-            onPress={() => open(bestScoreSessionId)}
-          />
-        </Row>
-      )}
-    </ListRow>
-  );
-}
-
-export function GamesCard({ games }: Pick<PlayerStats, 'games'>): ReactElement {
-  const { t } = useTranslation();
-  return (
-    <Card testID="games" icon="casino" title={t('stats.games')} gap="row">
-      <ShortList items={games}>{(game) => <GameRow key={game.gameId} game={game} />}</ShortList>
+      <ShortList items={games}>
+        {({ gameId, gameName, winRate, currentStreak, bestStreak, bestScore, ...record }) => (
+          <ListRow
+            key={gameId}
+            title={gameName}
+            detail={recordText(record)}
+            leading={<Tile name={gameName} gameId={gameId} size={40} />}
+            trailing={
+              <Text variant="heading" tone="primary">
+                {formatWinRate(winRate)}
+              </Text>
+            }
+            onPress={() => router.push(pathTo('playerAtGame', { groupId, playerId, gameId }, { period }))}
+          >
+            <Hint>
+              {[
+                bestStreak > 0 && t('stats.gameStreaks', { current: currentStreak, best: bestStreak }),
+                bestScore !== null && t('stats.bestScore', { score: formatNumber(bestScore) }),
+              ]
+                .filter(Boolean)
+                .join(' · ')}
+            </Hint>
+          </ListRow>
+        )}
+      </ShortList>
     </Card>
   );
 }

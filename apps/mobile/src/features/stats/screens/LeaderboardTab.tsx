@@ -1,91 +1,167 @@
-import { statsApi } from '@tracker/rules';
+import { opensOnRegulars, pathTo, placeWithMovement, statsApi } from '@tracker/rules';
 import type { LeaderboardRow } from '@tracker/rules';
 import { router } from 'expo-router';
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Card, Column, Hint, List, Loaded, Page, Pill, Row, Text } from '@/components';
+import {
+  Banner,
+  Column,
+  EmptyState,
+  Hint,
+  List,
+  Loaded,
+  Page,
+  Pill,
+  PillChoice,
+  PillRow,
+  Row,
+  ShareButton,
+  Strip,
+  Text,
+} from '@/components';
+import type { Edges } from '@/components';
+import { space } from '@/constants/theme';
+import { CountingButton } from '@/features/counting/components/CountingButton';
+import { PeriodPill } from '@/features/periods/components/PeriodPill';
+import { usePeriod } from '@/features/periods/hooks/use-period';
+import { periodName } from '@/features/periods/services/periods';
 import { TopRivalryCard } from '@/features/rivalry/components/RivalryCard';
-import { GameFilter } from '@/features/sessions/components/FilterPill';
-import { formatNumber, formatWinRate } from '@/i18n/format';
+import { GameFilter } from '@/features/sessions/components/GameFilter';
+import { gameFor, useGameChoices } from '@/features/sessions/hooks/use-choices';
+import { formatDay } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
+import { deviceZone } from '@/services/device-zone';
 import { useRead } from '@/services/use-read';
-import { CountingButton } from '../components/CountingButton';
+import { Podium } from '../components/Podium';
+import { StandingRow } from '../components/StandingRow';
+import { leaderboardText } from '../services/share-texts';
 
-function StandingRow({ row }: { row: LeaderboardRow }): ReactElement {
-  const { t } = useTranslation();
-  const group = useGroup();
-  const { playerId, place, name, avatarUrl, plays, wins, winRate, level, rating } = row;
-  const isMe = playerId === group.playerId;
-  const record = [
-    t('common.wins', { count: wins }),
-    t('common.plays', { count: plays }),
-    formatWinRate(winRate),
-  ].join(' · ');
-  return (
-    <Card
-      dense
-      testID="standing"
-      tone={isMe ? 'primary' : undefined}
-      onPress={() => router.push(`/groups/${group.id}/players/${playerId}`)}
-    >
-      <Row>
-        <Text
-          variant="heading"
-          tone={place === 1 ? 'accent' : 'muted'}
-          align="center"
-          style={{ minWidth: 22, flexShrink: 0 }}
-        >
-          {place ?? '–'}
-        </Text>
-        <Avatar name={name} avatarUrl={avatarUrl} />
-        <Column gap="none" fill>
-          <Text variant="strong">{isMe ? t('stats.you', { name }) : name}</Text>
-          <Hint>{plays > 0 ? record : t('stats.notPlayed')}</Hint>
-        </Column>
-        <Column gap="none" align="flex-end">
-          <Text variant="heading" tone={plays > 0 ? 'primary' : 'muted'}>
-            {formatNumber(rating)}
-          </Text>
-          <Hint>{t('stats.level', { level })}</Hint>
-        </Column>
-      </Row>
-    </Card>
-  );
-}
+const CROWDS = ['regulars', 'everyone'] as const;
+/** Any further down, the user's own row is also pinned at the foot. */
+const ROWS_IN_VIEW = 5;
 
 export function LeaderboardTab(): ReactElement {
   const { t } = useTranslation();
-  const groupId = useGroup().id;
+  const { id: groupId, name: groupName, playerId: ownId } = useGroup();
+  const { period, bounds } = usePeriod();
   const [gameId, setGameId] = useState<string>();
-  const read = useRead(statsApi.getLeaderboard, { groupId, query: { gameId } });
+  const [chosenCrowd, setChosenCrowd] = useState<(typeof CROWDS)[number]>();
+  const game = gameFor(useGameChoices(), gameId);
+  const read = useRead(statsApi.getLeaderboard, {
+    groupId,
+    query: { ...bounds, gameId, timeZone: deviceZone() },
+  });
+  const { items: everyone, lastNightAt } = read.data ?? {};
+
+  // Narrowed on the device by the server's own rule, so that switching needs no signal.
+  const crowd = chosenCrowd ?? (opensOnRegulars(everyone ?? []) ? 'regulars' : 'everyone');
+  const rows = useMemo(
+    () =>
+      everyone && crowd === 'regulars'
+        ? placeWithMovement(everyone.filter((row) => row.isRegular))
+        : (everyone ?? []),
+    [crowd, everyone],
+  );
+  const isOwn = (row: LeaderboardRow): boolean => row.playerId === ownId;
+  const unlisted = everyone?.find(isOwn);
+  const own = rows.find(isOwn) ?? (unlisted && { ...unlisted, place: null, placesGained: null });
+
+  function stripOf(row: LeaderboardRow, edges: Edges, testID = 'standing'): ReactElement {
+    const ids = { groupId, playerId: row.playerId };
+    const href = gameId
+      ? pathTo('playerAtGame', { ...ids, gameId }, { period })
+      : pathTo('player', ids, { period });
+    return (
+      <Strip {...edges} testID={testID} isMarked={isOwn(row)} onPress={() => router.push(href)}>
+        <StandingRow row={row} isMe={isOwn(row)} />
+      </Strip>
+    );
+  }
+
+  const heading = [groupName, game?.name, periodName(period), t(`stats.crowds.${crowd}`)]
+    .filter(Boolean)
+    .join(' · ');
+  const reviewed = period ?? String(new Date(lastNightAt ?? Date()).getFullYear());
   const header = (
     <>
-      <Row>
-        <Row fill>
-          <GameFilter value={gameId} onChange={setGameId} />
-        </Row>
+      <PillRow>
+        <PeriodPill />
+        <GameFilter value={gameId} onChange={setGameId} />
         <Pill
           role="button"
           icon="balance"
           label={t('rivalry.odds')}
-          onPress={() => router.push(`/groups/${groupId}/odds`)}
+          onPress={() => router.push(pathTo('odds', { groupId }))}
         />
+        <Pill
+          role="button"
+          icon="sports-kabaddi"
+          label={t('rivalry.rivalries')}
+          onPress={() => router.push(pathTo('rivalries', { groupId }))}
+        />
+      </PillRow>
+      {Boolean(rows[0]?.place) && (
+        <Banner>
+          <Row justify="space-between" style={{ marginBottom: -space.cards }}>
+            <Pill
+              role="button"
+              icon="auto-awesome"
+              label={t('stats.review.open', { period: periodName(reviewed) })}
+              onPress={() => router.push(pathTo('review', { groupId }, { period: reviewed }))}
+            />
+            <ShareButton message={leaderboardText(heading, rows)} />
+          </Row>
+          <Podium rows={rows} />
+        </Banner>
+      )}
+      <Row gap="none">
+        <Column fill>
+          <PillChoice
+            label={t('sessions.players')}
+            options={CROWDS}
+            nameOf={(option) => t(`stats.crowds.${option}`)}
+            value={crowd}
+            onChange={setChosenCrowd}
+          />
+        </Column>
         <CountingButton />
       </Row>
-      {read.data && !gameId && <TopRivalryCard rivalry={read.data.topRivalry} />}
-      <Hint>{gameId && t('stats.gameRating')}</Hint>
+      <Row justify="space-between" align="flex-end" style={{ paddingHorizontal: space.cards }}>
+        <Text variant="detail" tone="muted" fill>
+          {lastNightAt && t('stats.movement', { day: formatDay(lastNightAt) })}
+        </Text>
+        <Text variant="chip" tone="muted">
+          {t(gameId ? 'stats.ratingInGame' : 'stats.rating')}
+        </Text>
+      </Row>
     </>
   );
+
   return (
     <Page scroll={false}>
       <List
+        joined
         header={header}
-        items={read.data?.items ?? []}
+        items={rows}
         keyOf={(row) => row.playerId}
-        renderItem={(row) => <StandingRow row={row} />}
-        empty={<Loaded read={read}>{() => null}</Loaded>}
+        renderItem={stripOf}
+        empty={
+          <Loaded read={read}>{() => <EmptyState icon="groups" message={t('stats.noRegulars')} />}</Loaded>
+        }
+        footer={
+          <>
+            <Hint>{gameId && t('stats.gameRating')}</Hint>
+            <Hint>{period && t('stats.periods.ownRatings')}</Hint>
+            {read.data && !gameId && <TopRivalryCard rivalry={read.data.topRivalry} />}
+          </>
+        }
       />
+      {own && !rows.slice(0, ROWS_IN_VIEW).includes(own) && (
+        <Column style={{ paddingHorizontal: space.page, paddingVertical: space.tight }}>
+          {stripOf(own, {}, 'own-standing')}
+        </Column>
+      )}
     </Page>
   );
 }

@@ -4,14 +4,16 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, EmptyState, Loaded, Screen } from '@/components';
+import { Button, Card, EmptyState, Hint, Loaded, Row, Screen } from '@/components';
 import { ClaimDialog } from '@/features/claims/components/ClaimDialog';
+import { PeriodPill } from '@/features/periods/components/PeriodPill';
+import { usePeriod } from '@/features/periods/hooks/use-period';
 import { RivalsCard } from '@/features/rivalry/components/RivalsCard';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 import { AchievementRows } from '../components/AchievementRows';
 import { ComparisonCard } from '../components/ComparisonCard';
-import { CountingButton } from '../components/CountingButton';
+import { CountingButton } from '@/features/counting/components/CountingButton';
 import { FormCard } from '../components/FormCard';
 import { GamesCard } from '../components/GamesCard';
 import { ProfileCard } from '../components/ProfileCard';
@@ -21,18 +23,20 @@ function PlayerCards({ stats }: { stats: PlayerStats }): ReactElement {
   const { t } = useTranslation();
   const group = useGroup();
   const [guest, setGuest] = useState<{ id: string; name: string } | null>(null);
+  const { period } = usePeriod();
   const { playerId, name } = stats;
   return (
     <>
       <ProfileCard stats={stats} />
+      <Hint>{period && t('stats.periods.ownRatings')}</Hint>
       {stats.plays === 0 ? (
-        <EmptyState message={t('stats.nothingYet')} />
+        <EmptyState message={t(period ? 'stats.periods.empty' : 'stats.nothingYet')} />
       ) : (
         <>
           <FormCard stats={stats} />
           {stats.rivals.length > 0 && <RivalsCard rivals={stats.rivals} />}
           <RecordsCard stats={stats} />
-          <GamesCard games={stats.games} />
+          <GamesCard stats={stats} />
           <ComparisonCard stats={stats} />
         </>
       )}
@@ -66,9 +70,16 @@ function PlayerCards({ stats }: { stats: PlayerStats }): ReactElement {
 export function PlayerScreen(): ReactElement {
   const { t } = useTranslation();
   const { playerId } = useLocalSearchParams<{ playerId: string }>();
-  const read = useRead(statsApi.getPlayerStats, { groupId: useGroup().id, playerId });
+  const read = useRead(statsApi.getPlayerStats, {
+    groupId: useGroup().id,
+    playerId,
+    query: usePeriod().bounds,
+  });
   return (
-    <Screen title={read.data?.name ?? t('stats.playerStats')} actions={<CountingButton />}>
+    <Screen refreshes title={read.data?.name ?? t('stats.playerStats')} actions={<CountingButton />}>
+      <Row>
+        <PeriodPill />
+      </Row>
       <Loaded read={read}>{(stats) => <PlayerCards stats={stats} />}</Loaded>
     </Screen>
   );

@@ -1,15 +1,16 @@
 import type { TournamentMatch } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import { Card, Column, Text } from '@/components';
-import { space, tint } from '@/constants/theme';
+import { space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { nameIn, roundName } from '../services/labels';
 import { MatchTile, OpenSlot } from './MatchTile';
 import type { MatchesProps } from './MatchTile';
 
 const TILE_WIDTH = 184;
-const LINE = { position: 'absolute', width: space.cards, borderColor: tint('muted', 0.4) } as const;
+const LINE = { position: 'absolute', width: space.cards } as const;
 
 function Slot({ round, slot, ...props }: MatchesProps & { round: number; slot: number }): ReactElement {
   const { t } = useTranslation();
@@ -28,16 +29,18 @@ function Slot({ round, slot, ...props }: MatchesProps & { round: number; slot: n
 
 /** The lines from a match's two feeders. */
 function Fork(): ReactElement {
+  const styles = useStyles();
   return (
     <View style={styles.lines}>
-      <View style={styles.fork} />
-      <View style={styles.stem} />
+      <View style={[styles.fork, styles.ink]} />
+      <View style={[styles.stem, styles.ink]} />
     </View>
   );
 }
 
 /** Every column is as tall as the first and shares its height equally, which centres a match between its feeders. */
 export function Bracket(props: MatchesProps): ReactElement {
+  const styles = useStyles();
   const { t } = useTranslation();
   const rounds = props.tournament.rounds ?? 0;
   return (
@@ -71,7 +74,7 @@ export function Bracket(props: MatchesProps): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ tint }) => ({
   bleed: { marginHorizontal: -space.page },
   columns: { paddingHorizontal: space.page },
   slots: { flexGrow: 1 },
@@ -79,5 +82,6 @@ const styles = StyleSheet.create({
   tile: { width: TILE_WIDTH, paddingVertical: space.tight },
   lines: { width: 2 * LINE.width, alignSelf: 'stretch' },
   fork: { ...LINE, top: '25%', bottom: '25%', borderTopWidth: 1, borderRightWidth: 1, borderBottomWidth: 1 },
+  ink: { borderColor: tint('muted', 0.4) },
   stem: { ...LINE, top: '50%', right: 0, borderTopWidth: 1 },
-});
+}));

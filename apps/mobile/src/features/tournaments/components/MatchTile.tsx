@@ -2,9 +2,10 @@ import { playersIn } from '@tracker/rules';
 import type { TournamentDetail, TournamentMatch } from '@tracker/rules';
 import { t } from 'i18next';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { Column, Hint, Icon, Row, Tappable, Text } from '@/components';
-import { palette, radius, space, tint } from '@/constants/theme';
+import { radius, space } from '@/constants/theme';
+import { colouredStyles } from '@/services/colours';
 import { formatNumber } from '@/i18n/format';
 import { nameIn, outcomeText } from '../services/labels';
 
@@ -22,6 +23,7 @@ function Side({
   score?: number | null;
   hasWon?: boolean;
 }): ReactElement {
+  const styles = useStyles();
   return (
     <Row gap="tight">
       <Text variant={hasWon ? 'strong' : 'body'} tone={hasWon ? 'success' : 'text'} numberOfLines={1} fill>
@@ -39,6 +41,7 @@ function Side({
 
 /** A place in a bracket that holds no match to play: a bye, or one that waits for its players. */
 export function OpenSlot({ names, missing }: { names: string[]; missing: string }): ReactElement {
+  const styles = useStyles();
   return (
     <Column gap="tight" style={[styles.tile, styles.open]}>
       {names.map((name, side) => (
@@ -56,6 +59,7 @@ export function MatchTile({
   match,
   onOpen,
 }: MatchesProps & { match: TournamentMatch }): ReactElement {
+  const styles = useStyles();
   const { id, playerAId, playerBId, winnerId, isDraw, isForfeit, status, session } = match;
   const [a, b] = [nameIn(tournament, playerAId), nameIn(tournament, playerBId)];
   const isOwn = playersIn(match).some((side) => side === tournament.ownPlayerId);
@@ -90,7 +94,7 @@ export function MatchTile({
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = colouredStyles(({ palette, tint }) => ({
   tile: {
     paddingHorizontal: space.cards,
     paddingVertical: space.row,
@@ -102,4 +106,4 @@ const styles = StyleSheet.create({
   waiting: { borderColor: tint('primary', 0.3), backgroundColor: tint('primary', 0.05) },
   open: { borderStyle: 'dashed', backgroundColor: palette.card },
   score: { minWidth: 24, flexShrink: 0, textAlign: 'right' },
-});
+}));

@@ -29,7 +29,7 @@ export function OverviewCard({ tournament }: { tournament: TournamentDetail }): 
       <ListRow
         title={gameName}
         detail={organiserName && t('tournaments.organisedBy', { name: organiserName })}
-        leading={<Tile name={gameName} />}
+        leading={<Tile name={gameName} gameId={tournament.gameId} />}
         trailing={
           status === 'draft' &&
           canOrganise && (

@@ -25,7 +25,7 @@ export function TournamentCard({ tournament }: { tournament: TournamentSummary }
       <ListRow
         title={name}
         detail={`${gameName} · ${t('tournaments.playerCount', { count: entryCount })}`}
-        leading={<Tile name={gameName} />}
+        leading={<Tile name={gameName} gameId={tournament.gameId} />}
       />
       <TournamentChips tournament={tournament} />
     </Card>

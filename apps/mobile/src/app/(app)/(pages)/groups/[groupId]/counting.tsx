@@ -1,1 +1,1 @@
-export { CountingScreen as default } from '@/features/stats/screens/CountingScreen';
+export { CountingScreen as default } from '@/features/counting/screens/CountingScreen';

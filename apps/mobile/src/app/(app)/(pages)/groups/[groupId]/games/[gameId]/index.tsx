@@ -1,1 +1,1 @@
-export { GameStatsScreen as default } from '@/features/library/screens/GameStatsScreen';
+export { GameStatsScreen as default } from '@/features/stats/screens/GameStatsScreen';

@@ -12,6 +12,8 @@ const TOPICS = [
   ['xp', 'stars'],
   ['streaks', 'local-fire-department'],
   ['rivalries', 'sports-kabaddi'],
+  ['periods', 'date-range'],
+  ['regulars', 'leaderboard'],
   ['edits', 'history'],
 ] as const;
 

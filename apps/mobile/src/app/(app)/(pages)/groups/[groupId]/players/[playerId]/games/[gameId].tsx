@@ -1,0 +1,1 @@
+export { PlayerAtGameScreen as default } from '@/features/stats/screens/PlayerAtGameScreen';
