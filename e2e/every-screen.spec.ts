@@ -12,14 +12,17 @@ function clippedText() {
     .map((text) => text.textContent);
 }
 
-for (const locale of ['en-GB', 'pt-PT']) {
-  test(`every screen fits 360 px, is translated and passes axe in ${locale}`, async ({
+for (const [locale, colorScheme] of [
+  ['en-GB', 'light'],
+  ['pt-PT', 'dark'],
+]) {
+  test(`every screen fits 360 px, is translated and passes axe in ${locale}, ${colorScheme}`, async ({
     site,
     open,
   }, testInfo) => {
     test.setTimeout(600_000);
     const { user, ids } = await seedTour(site);
-    const options = { locale, viewport: { width: 360, height: 740 } };
+    const options = { locale, colorScheme, viewport: { width: 360, height: 740 } };
     const [member, visitor] = [await open(user, null, options), await open(null, null, options)];
     for (const [index, { path, needsSignIn }] of everyScreen(ids).entries()) {
       await test.step(path, async () => {

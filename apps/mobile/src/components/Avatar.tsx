@@ -3,6 +3,7 @@ import { createContext, use, useMemo } from 'react';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { colourFor } from '@/constants/colours';
+import { useColours } from '@/services/colours';
 import { authorization } from '@/services/http';
 import { SERVER_URL } from '@/services/server-address';
 import { Text } from './Text';
@@ -10,10 +11,15 @@ import { Text } from './Text';
 /** Initials, or the start of a name of one word. */
 function lettersOf(name: string, most: number): string {
   const words = name.split(/[\s:–(),.-]+/).filter(Boolean);
-  const initials = words.map((word) => (/^\d+$/.test(word) ? Number(word) : Array.from(word)[0]));
-  return Array.from((words.length > 1 ? initials : words).join(''))
-    .slice(0, /\d$/.test(name) ? 3 : most)
-    .join('');
+  // Small words between capitalised ones, such as "of", say nothing.
+  const named = words.filter((word, index) => index === 0 || word !== word.toLowerCase() || /^\d/.test(word));
+  const initials = named.map((word) => (/^\d+$/.test(word) ? Number(word) : Array.from(word)[0]));
+  const letters = Array.from((named.length > 1 ? initials : words).join(''));
+  // Numbered names, and the games of a series, differ at their end.
+  if (/\d$/.test(name)) return letters.slice(-3).join('');
+  return (named.length > most ? [...letters.slice(0, most - 1), letters.pop()] : letters.slice(0, most)).join(
+    '',
+  );
 }
 
 interface LetteredProps {
@@ -31,6 +37,8 @@ function Lettered({ name, letters, size, corner, photoUrl }: LetteredProps): Rea
     [photoUrl],
   );
   const text = lettersOf(name, letters);
+  const { palette, tones } = useColours();
+  const isOnBanner = palette.card === palette.banner;
 
   return (
     <View
@@ -38,6 +46,7 @@ function Lettered({ name, letters, size, corner, photoUrl }: LetteredProps): Rea
       style={[
         styles.frame,
         { width: size, height: size, borderRadius: corner, backgroundColor: colourFor(name) },
+        isOnBanner && { borderWidth: 1.5, borderColor: tones.onDark },
       ]}
     >
       <Text

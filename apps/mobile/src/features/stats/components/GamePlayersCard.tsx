@@ -9,7 +9,7 @@ import { formatNumber, formatWinRate } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 
 const COLUMNS = ['plays', 'wins', 'winRate', 'bestScore', 'rating'] as const;
-const CELL = { align: 'right', maxFontSizeMultiplier: 1.15, style: { width: 42, flexShrink: 0 } } as const;
+const CELL = { align: 'right', maxFontSizeMultiplier: 1.15, style: { width: 44, flexShrink: 0 } } as const;
 
 export function GamePlayersCard({ game: { id: gameId, players } }: { game: GameStats }): ReactElement {
   const { t } = useTranslation();

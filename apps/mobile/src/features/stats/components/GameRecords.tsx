@@ -25,10 +25,14 @@ export function GameRecords({ game }: { game: GameStats }): ReactElement {
       <Banner>
         <Row align="flex-start" gap="tight">
           <Counter label={t('library.plays')} value={plays} />
-          <Counter label={t('library.averageScore')} value={average(game.averageScore)} />
-          <Counter label={t('library.averageWinningScore')} value={average(game.averageWinningScore)} />
-          <Counter label={t('library.topScore')} value={topScore ? formatNumber(topScore.score) : '—'} />
+          {topScore && <Counter label={t('library.topScore')} value={formatNumber(topScore.score)} />}
         </Row>
+        {topScore && (
+          <Row align="flex-start" gap="tight">
+            <Counter label={t('library.averageScore')} value={average(game.averageScore)} />
+            <Counter label={t('library.averageWinningScore')} value={average(game.averageWinningScore)} />
+          </Row>
+        )}
         <Text variant="detail" tone="muted" align="center">
           {lastPlayedAt && t('library.lastPlayed', { date: formatDate(lastPlayedAt) })}
         </Text>

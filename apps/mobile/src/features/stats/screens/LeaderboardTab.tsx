@@ -103,7 +103,7 @@ export function LeaderboardTab(): ReactElement {
       </PillRow>
       {Boolean(rows[0]?.place) && (
         <Banner>
-          <Row justify="space-between" style={{ marginBottom: -space.cards }}>
+          <Row justify="space-between" style={{ marginBottom: -space.tight }}>
             <Pill
               role="button"
               icon="auto-awesome"
