@@ -47,7 +47,7 @@ test('a period follows from the leaderboard to a player at a game, and its revie
   await choosePeriod(page, '2024');
   await button(page, '2024 in review').click();
   await expect(stat(page, 'Nights: 3')).toBeVisible();
-  await expect(stat(page, 'Hours: 2')).toBeVisible();
+  await expect(stat(page, 'Hours: 2.0')).toBeVisible();
   await button(page, 'Share').click();
   await expect.poll(() => page.evaluate('window.sharedText')).toMatch(/Thursday · 2024[^]*Champion: Ben/);
 

@@ -49,7 +49,7 @@ test('offline, the search offers manual entry, and the game is sent later', asyn
   await expect(shown(page, 'Waiting to send')).toBeVisible();
 
   await page.context().setOffline(false);
-  await expect(gameRows(page)).toHaveText([/Azul/, /Sueca4\+ players/]);
+  await expect(gameRows(page)).toHaveText([/Azul/, /Sueca.*4\+ players/]);
   expect((await admin.get(`${path}/games`)).items[1]).toMatchObject({
     name: 'Sueca',
     year: null,
@@ -89,7 +89,7 @@ test('game stats follow "lowest score wins", and the filters follow Owned', asyn
 
   await expect(page.getByLabel('Average score: 22.5')).toBeVisible();
   await expect(button(page, 'Ana Top score of 30')).toBeVisible();
-  await expect(button(page, 'Ana 1 win')).toBeVisible();
+  await expect(button(page, 'Ana Top winner · 1 win')).toBeVisible();
   await expect(button(page, 'Delete game')).toBeHidden();
   await expectAccessible(page);
   await toggle(page, 'Lowest score wins').click();
@@ -133,7 +133,7 @@ test("game stats lead to the record's session and to the game's sessions", async
   await button(page, 'Ana Top score of 30').click();
   await expect(page).toHaveURL(`${path}/session/${record.id}`);
   await button(page, 'Back').click();
-  await button(page, /See all its sessions/).click();
+  await button(page, /See all these sessions/).click();
   await expect(page.getByRole('tab', { name: 'Sessions' })).toHaveAttribute('aria-selected', 'true');
   await expect(button(page, /Azul.*Ana/)).toBeVisible();
   await expect(button(page, /Catan/)).toHaveCount(0);

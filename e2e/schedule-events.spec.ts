@@ -22,7 +22,7 @@ test('an event is made without a poll, then moved and cancelled, and others foll
   await expectAccessible(ben);
   await button(ben, 'Create event').click();
 
-  await button(cy, 'Next: 2 Jul 2048, 19:00 · Thursday').click();
+  await button(cy, 'Next: Thu 2 Jul 2048, 19:00 · Thursday').click();
   await expect(cy.getByRole('heading', { name: 'Birthday <b>games</b>' })).toBeVisible();
   await reply(cy, 'Yes').click();
   await expect(shown(ben, '2 of 3 going')).toBeVisible();
@@ -61,7 +61,10 @@ test('on the night, it shows odds and fitting games, and logs with those who cam
 
   const page = await open(group.Cy, `${group.path}/nights/${event.id}`);
   await expect(page.getByTestId('event-odds')).toContainText(/Ana.*Favourite.*Cy.*Underdog/);
-  await expect(page.getByTestId('event-games').getByRole('button')).toHaveText([/Azul/]);
+  await expect(page.getByTestId('event-games').getByRole('button')).toHaveText([
+    /Azul/,
+    /What shall we play/,
+  ]);
   await expectAccessible(page);
   await button(page, 'Log session').click();
   const scores = page.getByRole('textbox', { name: /score/i });

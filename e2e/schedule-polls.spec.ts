@@ -51,15 +51,15 @@ test('check 8: three members in three time zones vote, and the pick becomes an e
   await expect(shown(ana, 'Everyone has answered')).toBeVisible();
   await expectAccessible(ana);
 
-  await button(ana, 'Pick 2 Apr 2048, 19:00').click();
+  await button(ana, 'Pick Thu 2 Apr 2048, 19:00').click();
   await expect(ana.getByTestId('people-yes')).toContainText('Ana (you), Ben, Cy');
   await expectAccessible(ana);
   await button(ana, 'Confirm date').dblclick();
   await expect(shown(ana, '3 of 3 going')).toBeVisible();
 
-  await expect(shown(ben, 'Picked: Apr 2, 2048, 2:00 PM')).toBeVisible();
+  await expect(shown(ben, 'Picked: Thu, Apr 2, 2048, 2:00 PM')).toBeVisible();
   await button(cy, 'Open event').click();
-  await expect(shown(cy, '3 Apr 2048, 07:00', { exact: true })).toBeVisible();
+  await expect(shown(cy, 'Fri 3 Apr 2048, 07:00', { exact: true })).toBeVisible();
   expect((await group.Ben.get(`${group.path}/events`)).items).toMatchObject([
     { startsAt: '2048-04-02T18:00:00.000Z', place: 'The club' },
   ]);

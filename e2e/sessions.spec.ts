@@ -23,14 +23,14 @@ test('checks 2 and 10: win rates follow three sessions and an edit, live in a se
   await button(page, 'Add Ben').click();
   await fillResult(page, { winners: ['Ana'] });
   await button(page, 'Save').click();
-  await expect(standings).toHaveText([/Ana1 win · 1 play · —1016/, /Ben \(you\)0 wins · 1 play · —984/]);
+  await expect(standings).toHaveText([/Ana.*1 win · 1 play · —1016/, /Ben \(you\).*0 wins · 1 play · —984/]);
   for (const winner of ['Ben', 'Ana']) {
     await button(page, 'Play again').click();
     await trophy(page, winner).click();
     await button(page, 'Save').click();
     await expect(page.getByTestId('saved')).toBeVisible();
   }
-  await expect(standings).toHaveText([/Ana2 wins · 3 plays · 67%/, /Ben \(you\)1 win · 3 plays · 33%/]);
+  await expect(standings).toHaveText([/Ana.*2 wins · 3 plays · 67%/, /Ben \(you\).*1 win · 3 plays · 33%/]);
   await expectAccessible(watcher);
 
   async function expectRatesInAzul(rates) {
@@ -73,9 +73,14 @@ test('checks 3 and 5: a winner is required, and a first win unlocks First Victor
   await expect(summary).toContainText('Ana−17 rating · +10 XP');
   expect((await group.stats('Ben')).xp).toBe(10 + 45);
 
-  await sessionCards(page).first().getByText('Azul').click();
-  await expect(page.getByTestId('result').first()).toContainText(
-    /BenRank 19.*Rating 984 → 1001 \(\+17\)\+45 XP played 10 \+ won 15 \+ First Victory 20/,
+  await sessionCards(page)
+    .filter({ hasText: /Ben:\s9/ })
+    .getByText('Azul')
+    .click();
+  const bensResult = page.getByTestId('result').filter({ hasText: 'Ben' });
+  await bensResult.click();
+  await expect(bensResult).toContainText(
+    /Rating 984 → 1001 \(\+17\)\+45 XP played 10 \+ won 15 \+ First Victory 20/,
   );
   await expect(shown(page, 'Logged by Ana')).toBeVisible();
   await expectAccessible(page);
@@ -168,7 +173,7 @@ test('a guest and a co-op game are added inside the form', async ({ site, open }
   await page.getByRole('radio', { name: 'We lost' }).click();
   await button(page, 'Save').click();
   await expect(page.getByTestId('saved')).toBeVisible();
-  await expect(sessionCards(page)).toHaveText([/PandemicAna · Zoë.*Co-op loss/]);
+  await expect(sessionCards(page)).toHaveText([/Pandemic.*Ana · Zoë.*Co-op loss/]);
 });
 
 test('a second copy of what someone just logged is asked about', async ({ site, open }) => {

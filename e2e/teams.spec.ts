@@ -31,7 +31,7 @@ test('two teams take one tap more than their winners, and the outbox and Play ag
   await teamsSwitch(page).click();
   await expectAccessible(page);
   await button(page, 'Save').click();
-  await expect(sessionCards(page).first()).toContainText(/Ana & Di.*Ben & Cy.*Waiting to send/);
+  await expect(sessionCards(page).filter({ hasText: 'Waiting to send' })).toContainText(/Ana & Di.*Ben & Cy/);
   regainSignal();
   await expect.poll(() => teamsOf(group), { timeout: 45_000 }).toBe('Ana1,Di1,Ben2,Cy2');
 

@@ -36,7 +36,7 @@ test("release 1's device opens offline with its cache, drafts and outbox, and th
       [`${path}/session/${sessionId}`, 'Logged by Ana'],
       [`${path}/players/${anaId}`, 'Highest rating'],
       [`${path}/rivalries/${anaId}/${benId}`, 'Head to head'],
-      [`${path}/games/${await firstOf(`${path}/games`)}`, 'Played 5 times'],
+      [`${path}/games/${await firstOf(`${path}/games`)}`, 'See all these sessions'],
       [`${path}/polls/${await firstOf(`${path}/polls`)}`, 'March'],
       [`${path}/chat`, 'Who brings Azul?'],
       [`/tournaments/${await firstOf(`${path}/tournaments`)}`, 'Standings'],

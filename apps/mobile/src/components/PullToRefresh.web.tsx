@@ -25,20 +25,20 @@ export function PullToRefresh({ children }: ViewProps): ReactElement {
     startY.current = isAtTop ? touches[0]?.clientY : undefined;
   }
 
-  function move({ touches }: TouchEvent): void {
-    if (startY.current !== undefined)
-      setPull(Math.min(1, (Number(touches[0]?.clientY) - startY.current) / FULL_PULL));
-  }
+  const pullOf = ({ changedTouches }: TouchEvent): number =>
+    startY.current === undefined
+      ? 0
+      : Math.min(1, (Number(changedTouches[0]?.clientY) - startY.current) / FULL_PULL);
 
-  function end(): void {
-    if (pull === 1) void refresh();
+  function end(event: TouchEvent): void {
+    if (pullOf(event) === 1) void refresh();
     setPull(0);
   }
 
   return (
     <div
       onTouchStart={start}
-      onTouchMove={move}
+      onTouchMove={(event) => setPull(pullOf(event))}
       onTouchEnd={end}
       onTouchCancel={end}
       style={{ display: 'flex', flexDirection: 'column', flex: 1, minHeight: 0 }}

@@ -25,8 +25,10 @@ function keyOf<E extends Endpoint>(
   remember: boolean,
 ): ReadKey | null {
   if (!args) return null;
-  const { groupId } = args as { groupId?: string };
-  return { url: urlOf(endpoint, args), events: endpoint.events ?? [], groupId, remember };
+  const { groupId, query } = args as { groupId?: string; query?: object };
+  // Without the zone, so that someone who lands in another country with no signal still has their groups.
+  const rememberAs = remember ? urlOf(endpoint, { ...args, query: { ...query, timeZone: undefined } }) : null;
+  return { url: urlOf(endpoint, args), events: endpoint.events ?? [], groupId, rememberAs };
 }
 
 interface Query {
@@ -42,7 +44,7 @@ function useWithMemory(
   fetched: unknown,
 ): Read<unknown> {
   const remembered = useStored((state) =>
-    key && fetched === undefined ? state.seen.answers[key.url]?.body : undefined,
+    key?.rememberAs && fetched === undefined ? state.seen.answers[key.rememberAs]?.body : undefined,
   );
   const formerMember = useTranslation().t('common.formerMember');
   // An earlier release may have stored another shape, which then counts as nothing remembered.

@@ -11,7 +11,8 @@ export interface ReadKey {
   url: string;
   events: readonly ChangeEvent[];
   groupId: string | undefined;
-  remember: boolean;
+  /** The address under which the device keeps the answer, if it does. */
+  rememberAs: string | null;
 }
 
 interface Page {
@@ -28,18 +29,18 @@ function tagsOf({ events, groupId = ANY_GROUP }: ReadKey): { type: ChangeEvent; 
 
 async function fetchAnswer<Body>(
   url: string,
-  remember: boolean,
+  rememberAs: string | null,
   dispatch: Dispatch,
 ): Promise<{ data: Body } | { error: Failure }> {
   const token = bearerToken.get();
   try {
     const data = await request<Body>({ url });
     // An answer that arrives after signing out must not be left for the next user.
-    if (remember && token === bearerToken.get()) dispatch(answerSeen(url, data));
+    if (rememberAs && token === bearerToken.get()) dispatch(answerSeen(rememberAs, data));
     return { data };
   } catch (thrown) {
     const error = thrown as Failure;
-    if (isRefusal(error)) dispatch(answerRefused(url));
+    if (isRefusal(error)) dispatch(answerRefused(rememberAs ?? url));
     return { error };
   }
 }
@@ -51,14 +52,14 @@ export const reads = createApi({
   refetchOnMountOrArgChange: 30,
   endpoints: (build) => ({
     one: build.query<unknown, ReadKey>({
-      queryFn: ({ url, remember }, { dispatch }) => fetchAnswer(url, remember, dispatch),
+      queryFn: ({ url, rememberAs }, { dispatch }) => fetchAnswer(url, rememberAs, dispatch),
       providesTags: (_answer, _error, key) => tagsOf(key),
     }),
     pages: build.infiniteQuery<Page, ReadKey, string>({
       infiniteQueryOptions: { initialPageParam: '', getNextPageParam: (page) => page.nextCursor },
-      queryFn: ({ queryArg: { url }, pageParam }, { dispatch }) => {
+      queryFn: ({ queryArg: { url, rememberAs }, pageParam }, { dispatch }) => {
         const pageUrl = pageParam ? `${url}${url.includes('?') ? '&' : '?'}cursor=${pageParam}` : url;
-        return fetchAnswer<Page>(pageUrl, !pageParam, dispatch);
+        return fetchAnswer<Page>(pageUrl, pageParam ? null : rememberAs, dispatch);
       },
       providesTags: (_answer, _error, key) => tagsOf(key),
     }),
