@@ -27,9 +27,6 @@ test('a new account goes from the welcome page, by the mailed link, to an empty 
   await expectAccessible(page);
 
   await page.goto(mailsTo(site, email)[0].link);
-  await expect(shown(page, 'Email verified')).toBeVisible();
-  await expect(field(page, 'Email')).toHaveValue(email);
-  await submit(page, { password }, 'Sign in');
 
   await field(page, 'Display name').fill('Ana');
   await button(page, 'Continue').click();
@@ -110,8 +107,7 @@ test("where sign-ups compete, the link's page asks for a password", async ({ sit
   const page = await open(null, mailsTo(site, mine.email).at(-1).link);
   await expect(shown(page, 'signed up with more than one password')).toBeVisible();
   await submit(page, { password: mine.password }, 'Save password');
-  await expect(shown(page, 'Email verified')).toBeVisible();
-  await submit(page, mine, 'Sign in');
+
   await expect(shown(page, 'Set up your profile')).toBeVisible();
 });
 
@@ -124,19 +120,27 @@ test('a used verification link says what to do next', async ({ site, open }) => 
   await expect(button(page, 'Create group')).toBeVisible();
 });
 
-test('an invitation outlasts signing up in another tab', async ({ site, open }) => {
+test('an invitation names its group, and outlasts a mail that is opened in another browser', async ({
+  site,
+  open,
+}) => {
   const { inviteCode } = await site.createGroup();
   const credentials = newCredentials();
   const first = await open(null, `/join?code=${inviteCode}`);
-  await expect(shown(first, 'You have an invitation')).toBeVisible();
+  await expect(shown(first, 'You are invited to Thursday')).toBeVisible();
   await button(first, 'Sign up').click();
   await submit(first, credentials, 'Create account');
   await expect(button(first, 'Go to sign in')).toBeVisible();
 
-  const page = await first.context().newPage();
-  await page.goto(mailsTo(site, credentials.email)[0].link);
-  await submit(page, credentials, 'Sign in');
+  const page = await open(null, mailsTo(site, credentials.email)[0].link);
+  await expect(shown(page, 'Email verified')).toBeVisible();
+  await first.evaluate(() => document.dispatchEvent(new Event('visibilitychange')));
+  await expect(shown(first, 'Set up your profile')).toBeVisible();
+
+  await expect(field(page, 'Email')).toHaveValue(credentials.email);
+  await submit(page, { password: credentials.password }, 'Sign in');
   await field(page, 'Display name').fill('Ben');
   await button(page, 'Continue').click();
   await expect(field(page, 'Invite code')).toHaveValue(inviteCode);
+  await expect(shown(page, 'You are invited to Thursday')).toBeVisible();
 });

@@ -31,9 +31,9 @@ test('an event is made without a poll, then moved and cancelled, and others foll
 
   await button(ben, 'Edit or move').click();
   await ben.getByLabel('When: Time').fill('20:30');
-  await expect(shown(ben, 'asks everyone again')).toBeVisible();
+  await expect(shown(ben, 'asks everyone else again')).toBeVisible();
   await button(ben, 'Save').click();
-  await expect(shown(cy, '0 of 3 going')).toBeVisible();
+  await expect(shown(cy, '1 of 3 going')).toBeVisible();
   await expect(reply(cy, 'Yes')).not.toBeChecked();
 
   await button(ben, 'Cancel event').click();
@@ -71,4 +71,31 @@ test('on the night, it shows odds and fitting games, and logs with those who cam
   await expect(scores).toHaveCount(2);
   await expect(scores.first()).toHaveAccessibleName(/Ana/);
   await expect(scores.last()).toHaveAccessibleName(/Cy/);
+});
+
+test("guests and noted replies count, and last night's session is dated that night", async ({
+  site,
+  open,
+}) => {
+  const group = await createScheduleGroup(site);
+  const event = await group.makeEvent(group.Ana, { startsAt: '2048-07-02T18:00:00Z' });
+  const page = await open(group.Ana, `${group.path}/nights/${event.id}`);
+  await button(page, 'Guests').click();
+  await page.getByRole('dialog').getByRole('textbox').fill('Zoë');
+  await button(page, /Add.*Zoë/).click();
+  await button(page, /^Done/).click();
+  await button(page, 'Note a reply').click();
+  await reply(page.getByRole('radiogroup', { name: 'Ben' }), 'Yes').click();
+  await expectAccessible(page);
+  await button(page, 'Done').click();
+  await expect(page.getByTestId('people-yes')).toContainText('Ana (you), Ben (noted), Zoë (guest)');
+  await expect(shown(page, '3 of 4 going')).toBeVisible();
+  await expect(page.getByTestId('event-odds')).toContainText('Zoë');
+  await expect(shown(page, 'Games for 3 players')).toBeVisible();
+
+  await page.clock.setSystemTime('2048-07-03T20:00:00Z');
+  await page.reload();
+  await button(page, 'Log session').click();
+  await expect(page.getByRole('textbox', { name: /score/i })).toHaveCount(3);
+  await expect(shown(page, /Thu 2 Jul/).first()).toBeVisible();
 });

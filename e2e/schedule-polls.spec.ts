@@ -48,10 +48,11 @@ test('check 8: three members in three time zones vote, and the pick becomes an e
   await expect(ana.getByTestId('poll-date').nth(1)).toContainText('Everyone can make it');
   await expect(ben.getByTestId('suggested-date')).toContainText('3 of 3 said yes or maybe');
   await expect(button(ben, /^Pick/)).toHaveCount(0);
-  await expect(shown(ana, 'Everyone has answered')).toBeVisible();
+  await expect(shown(ana, 'Everyone has answered.')).toBeVisible();
   await expectAccessible(ana);
 
-  await button(ana, 'Pick Thu 2 Apr 2048, 19:00').click();
+  await button(ana, 'Pick a date').click();
+  await expect(ana.getByRole('checkbox', { name: /^Thu 2 Apr 2048, 19:00/ })).toBeChecked();
   await expect(ana.getByTestId('people-yes')).toContainText('Ana (you), Ben, Cy');
   await expectAccessible(ana);
   await button(ana, 'Confirm date').dblclick();
@@ -86,6 +87,8 @@ test('the form explains its dates in place, and keeps what was typed', async ({ 
   await page.getByLabel('Date 1: Time').fill('01:30');
   await button(page, 'Next day').click();
   await expect(shown(page, 'skip the time you had, so this is 02:30')).toBeVisible();
+  await page.getByLabel('Date 2: Time').fill('01:45');
+  await expect(shown(page, 'skip the time you had, so this is 02:45')).toBeVisible();
   await page.getByLabel('Date 2: Date').fill('2048-03-28');
   await page.getByLabel('Date 2: Time').fill('01:30');
   await expect(shown(page, 'That date and time is already in the poll').first()).toBeVisible();
@@ -127,6 +130,62 @@ test('a vote that cannot be saved goes back and says why, and the tab reads offl
     .toEqual({ [poll.optionIds[0]]: 'maybe' });
 });
 
+test('a vote is one request, and the badges still follow it', async ({ site, open }) => {
+  const group = await createScheduleGroup(site);
+  const poll = await group.startPoll(group.Ana);
+  await poll.vote(group.Ben, ['yes', 'yes']);
+  const page = await open(group.Ben, `${group.path}/events`);
+  await button(page, /Vote now/).click();
+  await expect.poll(async () => (await group.Ben.get('/notifications')).unreadCount).toBe(0);
+  await page.waitForTimeout(1500);
+  const requests = [];
+  page.on('request', (request) => request.url().includes('/api/') && requests.push(request.method()));
+  await answer(page, 2, 'Maybe').click();
+  await page.waitForTimeout(1500);
+  await button(page, 'Back').click();
+  await expect(shown(page, 'Waiting for others')).toBeVisible();
+  await expect(page.getByRole('tab', { name: 'Events' })).not.toContainText('1');
+  expect(requests).toEqual(['PUT']);
+});
+
+test('a poll that closes and reopens in view shows its true state', async ({ site, open }) => {
+  const group = await createScheduleGroup(site);
+  const poll = await group.startPoll(group.Ana, { closesAt: group.inHours(1) });
+  const page = await open(group.Ben, null);
+  await page.clock.install({ time: Date.parse(poll.closesAt) - 15_000 });
+  await page.goto(poll.path);
+  await page.route('**/votes', (route) => route.abort());
+  await answer(page, 0, 'Yes').click();
+  await expect(shown(page, 'Not saved')).toBeVisible();
+  await page.clock.pauseAt(Date.parse(poll.closesAt) + 50);
+  await expect(shown(page, 'Voting has closed')).toBeVisible();
+  await page.clock.resume();
+  await group.Ana.patch(poll.path, { closesAt: null });
+  await expect(answer(page, 0, 'Yes')).toBeVisible();
+  await expect(shown(page, 'Not saved')).toHaveCount(0);
+});
+
+test("an outsider's link says what it is, asks for the code and lands on the poll", async ({
+  site,
+  open,
+}) => {
+  const group = await createScheduleGroup(site);
+  const poll = await group.startPoll(group.Ana);
+  const eve = await site.signUp('Eve');
+  const page = await open(null, poll.link);
+  await expect(shown(page, 'This link is a poll')).toBeVisible();
+  await button(page, 'Sign in').click();
+  await field(page, 'Email').fill(eve.email);
+  await field(page, 'Password').fill(eve.password);
+  await field(page, 'Password').press('Enter');
+  await field(page, 'Invite code').fill(
+    `Join Thursday with the code: ${site.url}/join?code=${group.inviteCode}`,
+  );
+  await expectAccessible(page);
+  await button(page, 'Join').click();
+  await expect(shown(page, 'Which dates suit you?')).toBeVisible();
+});
+
 test('a shared link opens the poll after sign-in', async ({ site, open }) => {
   const group = await createScheduleGroup(site);
   const poll = await group.startPoll(group.Ana);
@@ -143,7 +202,10 @@ test('a shared link opens the poll after sign-in', async ({ site, open }) => {
   await expect(shown(ben, 'Which dates suit you?')).toBeVisible();
 });
 
-test('the creator reminds, adds a date, closes, reopens and deletes', async ({ site, open }) => {
+test('the creator reminds, changes the dates and title, closes, reopens and deletes', async ({
+  site,
+  open,
+}) => {
   const group = await createScheduleGroup(site);
   const poll = await group.startPoll(group.Ben);
   const page = await open(group.Ben, poll.path);
@@ -155,6 +217,14 @@ test('the creator reminds, adds a date, closes, reopens and deletes', async ({ s
   await button(page, 'Add a date').click();
   await confirm('Add');
   await expect(page.getByTestId('poll-date')).toHaveCount(4);
+  await button(page, 'Remove a date').click();
+  await page.getByRole('checkbox').first().click();
+  await confirm('Remove');
+  await expect(page.getByTestId('poll-date')).toHaveCount(3);
+  await button(page, 'Edit title and place').click();
+  await field(page, 'Title').fill('April');
+  await confirm('Save');
+  await expect(page.getByRole('heading', { name: 'April' })).toBeVisible();
   await button(page, 'Close poll').click();
   await confirm('Close poll');
   await expect(shown(page, 'Pick a date to make it an event')).toBeVisible();

@@ -1,4 +1,5 @@
 import { setTimeout as sleep } from 'node:timers/promises';
+import { HOUR_MS } from '@tracker/rules';
 import type { RouteOptions } from 'fastify';
 import type { Config } from './config';
 import { lockFolder } from './database/folder-lock';
@@ -16,6 +17,8 @@ import { createThrottle } from './http/throttle';
 import { serveWebApp } from './http/web-app';
 import { Jobs } from './jobs';
 import { createMailer } from './mail/mailer';
+import { MAIL_ROUND_MS, Postman } from './mail/postman';
+import { forgetDoneMail } from './mail/queue';
 import { createLocalBus } from './realtime/bus';
 import { Hub } from './realtime/hub';
 import { openPostgresBus } from './realtime/postgres-bus';
@@ -61,7 +64,7 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     now,
     log: app.log,
     bus: config.DATABASE_URL ? await openPostgresBus(config.DATABASE_URL, app.log) : createLocalBus(),
-    mailer: createMailer(config, app.log, print),
+    postman: new Postman(db, createMailer(config, print), now, app.log),
     standings: new StandingsCache(db),
     publicUrl: () => config.PUBLIC_URL ?? url,
   };
@@ -81,6 +84,8 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     throttle,
   };
   for (const feature of features) feature(router, services);
+  jobs.add(MAIL_ROUND_MS, () => services.postman.sendDue());
+  jobs.add(HOUR_MS, () => forgetDoneMail(db, now()));
   serveSocket(app, { services, hub: router.hub, throttle, handlers });
   const checkHealth = createHealthCheck(db);
   app.get('/api/health', async () => {
@@ -92,8 +97,8 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
 
   async function close(): Promise<void> {
     const deadline = sleep(DRAIN_MS, undefined, { ref: false });
-    await Promise.all([drain(app), jobs.stop()]);
-    await Promise.race([services.mailer.close(), deadline]);
+    const background = Promise.all([jobs.stop(), services.postman.close()]);
+    await Promise.all([drain(app), Promise.race([background, deadline])]);
     await services.bus.close();
     await db.destroy();
     lock?.close();

@@ -3,7 +3,7 @@ import type { Config } from './config';
 import type { Database } from './database/tables';
 import type { Catalogue } from './features/catalogue/catalogue';
 import type { StandingsCache } from './features/stats/standings-cache';
-import type { Mailer } from './mail/mailer';
+import type { Postman } from './mail/postman';
 import type { Bus } from './realtime/bus';
 
 /** What features are given to work with. */
@@ -11,7 +11,7 @@ export interface Services {
   config: Config;
   db: Database;
   bus: Bus;
-  mailer: Mailer;
+  postman: Postman;
   catalogue: Catalogue;
   standings: StandingsCache;
   log: FastifyBaseLogger;

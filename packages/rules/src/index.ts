@@ -20,6 +20,7 @@ export * from './library';
 export * from './matching/near-names';
 export * from './matching/search';
 export * from './namesakes';
+export * from './notices';
 export * from './pages';
 export * from './progress';
 export * from './rating';

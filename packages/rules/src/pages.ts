@@ -54,3 +54,10 @@ export function pathTo<Name extends keyof Pages>(
 ): Filled<Pages[Name]> {
   return urlOf({ path: PAGES[name] }, { ...params, query }) as Filled<Pages[Name]>;
 }
+
+/** The kind of page that members share with people who may be outside the group. */
+export function sharedPageOf(path: string): 'poll' | 'event' | undefined {
+  return (['poll', 'event'] as const).find((name) =>
+    new RegExp(`^${PAGES[name].replace(/:\w+/g, '[\\da-f-]{36}')}(\\?|$)`).test(path),
+  );
+}

@@ -60,8 +60,13 @@ export function Pill(props: PillProps): ReactElement {
   const { palette, tint, tones } = useColours();
   const { label, icon, selected = false, role = 'radio', tone = 'primary', spoken, fill, ...rest } = props;
   const isAction = role === 'button';
-  const ink = selected ? 'inverse' : isAction ? tone : 'text';
-  const ground = selected ? tones[tone] : isAction ? tint(tone) : palette.field;
+  // As a ground, the accent's dark text shade could be taken for the error's red.
+  const chosen =
+    tone === 'accent'
+      ? ({ ink: 'onAccent', ground: palette.accent } as const)
+      : ({ ink: 'inverse', ground: tones[tone] } as const);
+  const ink = selected ? chosen.ink : isAction ? tone : 'text';
+  const ground = selected ? chosen.ground : isAction ? tint(tone) : palette.field;
   const shownIcon = icon ?? (selected && role === 'checkbox' ? 'check' : undefined);
   return (
     <Tappable
@@ -89,7 +94,7 @@ interface ChoiceProps<Option> {
 }
 
 /** One of a few options, side by side. */
-export function PillChoice<Option extends string>({
+export function PillChoice<Option extends string | number>({
   label,
   options,
   nameOf,

@@ -1,15 +1,18 @@
 import DateTimePicker from '@react-native-community/datetimepicker';
+import moment from 'moment';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { DATE_TIME_PARTS, DateTimeTile, PART_WIDTH } from './DateTimeTile';
+import { DATE_TIME_PARTS, DateTimeTile, PART_WIDTH, useChosenTime } from './DateTimeTile';
 import type { DateTimeFieldProps, DateTimePart } from './DateTimeTile';
 import { Column, Row } from './Layout';
 import { Tappable } from './Tappable';
 
 /** A tile for each, since Android's picker cannot take a date and a time together. */
-export function DateTimeField({ label, value, onChange }: DateTimeFieldProps): ReactElement {
+export function DateTimeField(props: DateTimeFieldProps): ReactElement {
+  const { label, value } = props;
+  const { choose, notice } = useChosenTime(props);
   const { t, i18n } = useTranslation();
   const [openPart, setOpenPart] = useState<DateTimePart | null>(null);
   return (
@@ -35,10 +38,12 @@ export function DateTimeField({ label, value, onChange }: DateTimeFieldProps): R
           onChange={(event, picked) => {
             // Android shows a dialog, which reports once. The iOS wheel stays in the page and reports each turn.
             if (Platform.OS === 'android') setOpenPart(null);
-            if (event.type === 'set' && picked) onChange(picked);
+            if (event.type === 'set' && picked)
+              choose(picked, moment(openPart === 'date' ? value : picked).format('HH:mm'));
           }}
         />
       )}
+      {notice}
     </Column>
   );
 }

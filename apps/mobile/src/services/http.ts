@@ -4,11 +4,15 @@ import type { AxiosRequestConfig } from 'axios';
 import { isOnline } from './connection';
 import { NO_NETWORK } from './failure';
 import type { Failure } from './failure';
+import { newId } from './new-id';
 import { SERVER_URL } from './server-address';
 import { Signal } from './signal';
 
 /** Null when signed out. Whatever finds it refused sets it to null. */
 export const bearerToken = new Signal<string | null>(null);
+
+/** Names this running app to the server, which then does not echo its own writes to it. */
+export const CLIENT_ID = newId();
 
 export function authorization(token = bearerToken.get()): Record<string, string> {
   return token ? { Authorization: `Bearer ${token}` } : {};

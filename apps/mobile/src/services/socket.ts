@@ -4,7 +4,7 @@ import { AppState } from 'react-native';
 import { backoffMs } from './backoff';
 import { hasNetwork, isOnline } from './connection';
 import { NO_NETWORK } from './failure';
-import { bearerToken } from './http';
+import { bearerToken, CLIENT_ID } from './http';
 import { SERVER_URL } from './server-address';
 
 const ANSWER_WITHIN_MS = 10_000;
@@ -51,7 +51,7 @@ function connect(): void {
   const opened = new WebSocket(SERVER_URL.replace(/^http/, 'ws') + SOCKET_PATH);
   socket = opened;
   timer = setTimeout(retryLater, ANSWER_WITHIN_MS);
-  opened.onopen = () => opened.send(JSON.stringify({ event: 'auth', data: { token } }));
+  opened.onopen = () => opened.send(JSON.stringify({ event: 'auth', data: { token, clientId: CLIENT_ID } }));
   opened.onmessage = ({ data }) => receive(socketFrame.parse(JSON.parse(data)));
   opened.onclose = ({ code }) => (code === SOCKET_SIGNED_OUT ? bearerToken.set(null) : retryLater());
 }

@@ -1,12 +1,13 @@
 import { skipToken } from '@reduxjs/toolkit/query';
 import { urlOf } from '@tracker/rules';
 import type { Endpoint, RequestOf, ResponseOf } from '@tracker/rules';
-import { useMemo } from 'react';
+import { useCallback, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { withFormerMemberAs } from '@/i18n/former-member';
-import { useStored } from '@/store';
+import { store, useStored } from '@/store';
 import { reads } from '@/store/reads';
 import type { ReadKey } from '@/store/reads';
+import { answerSeen } from '@/store/seen';
 import { isFailure, isRefusal } from './failure';
 import type { Failure } from './failure';
 
@@ -53,12 +54,14 @@ function useWithMemory(
     [fetched, formerMember, remembered, response],
   );
   const error = isFailure(query.error) ? query.error : undefined;
+  const { refetch: readAgain } = query;
+  const refetch = useCallback(() => void readAgain(), [readAgain]);
   return {
     // What the server now refuses, such as a deleted session, must not live on from memory.
     data: error && isRefusal(error) ? undefined : answer,
     error,
     isFresh: fetched !== undefined && !error && !query.isFetching,
-    refetch: () => void query.refetch(),
+    refetch,
   };
 }
 
@@ -71,6 +74,22 @@ export function useRead<E extends Endpoint>(
   const key = keyOf(endpoint, args, remember);
   const query = reads.useOneQuery(key ?? skipToken);
   return useWithMemory(endpoint, key, query, query.currentData) as Read<ResponseOf<E>>;
+}
+
+/** Changes what the device holds of a read, if it holds it. */
+export function amendRead<E extends Endpoint>(
+  endpoint: E,
+  args: RequestOf<E>,
+  change: (held: ResponseOf<E>) => ResponseOf<E>,
+): void {
+  const key = keyOf(endpoint, args, true);
+  const held = key && reads.endpoints.one.select(key)(store.getState()).data;
+  if (!key?.rememberAs || !held) return;
+  const changed = change(held as ResponseOf<E>);
+  store.dispatch(
+    reads.util.upsertQueryEntries([{ endpointName: 'one', arg: key, value: changed as object }]),
+  );
+  store.dispatch(answerSeen(key.rememberAs, changed));
 }
 
 type ItemsOf<E extends Endpoint> = ResponseOf<E> extends { items: infer Items } ? Items : never;

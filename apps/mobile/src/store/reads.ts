@@ -51,8 +51,8 @@ export const reads = createApi({
   tagTypes: CHANGE_EVENTS,
   refetchOnMountOrArgChange: 30,
   endpoints: (build) => ({
-    one: build.query<unknown, ReadKey>({
-      queryFn: ({ url, rememberAs }, { dispatch }) => fetchAnswer(url, rememberAs, dispatch),
+    one: build.query<object, ReadKey>({
+      queryFn: ({ url, rememberAs }, { dispatch }) => fetchAnswer<object>(url, rememberAs, dispatch),
       providesTags: (_answer, _error, key) => tagsOf(key),
     }),
     pages: build.infiniteQuery<Page, ReadKey, string>({

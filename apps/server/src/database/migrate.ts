@@ -14,6 +14,7 @@ import * as chatReads from './migrations/0010-chat-reads';
 import * as teamsAndMerges from './migrations/0011-teams-and-merges';
 import * as imports from './migrations/0012-imports';
 import * as covers from './migrations/0013-covers';
+import * as mail from './migrations/0014-mail';
 import type { Database } from './tables';
 
 /** A released migration never changes. Add a new one. */
@@ -31,6 +32,7 @@ const migrations: Record<string, Migration> = {
   '0011-teams-and-merges': teamsAndMerges,
   '0012-imports': imports,
   '0013-covers': covers,
+  '0014-mail': mail,
 };
 
 // Kysely gives this fault no code.

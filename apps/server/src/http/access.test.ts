@@ -7,7 +7,8 @@ import { useServer } from '../testing/test-server';
 const site = useServer();
 
 // Opening a route to everyone takes a line here. The socket asks for its token in its first frame.
-const PUBLIC = /^\/api\/(health|openapi\.json|socket|auth\/(?!logout).*)$/;
+const PUBLIC =
+  /^\/api\/(health|openapi\.json|socket|auth\/(?!logout).*|(poll|event)-link.*|calendar\.ics|unsubscribe)$/;
 // The catalogue belongs to no group.
 const SHARED_BY_ALL = '/games/:externalId';
 
@@ -45,6 +46,7 @@ beforeAll(async () => {
     externalId: (await ours.admin.get('/games/search?q=azul')).items[0].externalId,
     importId: (await ours.admin.post(`${ours.path}/imports`, importForm(ONE_PLAY))).id,
     pollId: poll.id,
+    optionId: poll.options[0].id,
     eventId: event.id,
     tournamentId,
     matchId: matches[0].id,

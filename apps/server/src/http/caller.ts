@@ -1,5 +1,6 @@
-import { createHash } from 'node:crypto';
+import { createHash, randomBytes } from 'node:crypto';
 import type { Role } from '@tracker/rules';
+import type { FastifyRequest } from 'fastify';
 import type { Database } from '../database/tables';
 import type { Services } from '../services';
 
@@ -22,6 +23,14 @@ declare module 'fastify' {
     caller?: Caller;
     member?: Member;
   }
+}
+
+export function newToken(): string {
+  return randomBytes(32).toString('base64url');
+}
+
+export function bearerTokenOf(request: FastifyRequest): string | undefined {
+  return /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
 }
 
 /** Tokens are 256 random bits, so a fast hash is enough. */

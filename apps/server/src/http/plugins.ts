@@ -1,4 +1,5 @@
 import compress from '@fastify/compress';
+import formbody from '@fastify/formbody';
 import helmet from '@fastify/helmet';
 import multipart from '@fastify/multipart';
 import rateLimit from '@fastify/rate-limit';
@@ -30,6 +31,8 @@ export async function registerPlugins(app: FastifyInstance, config: Config): Pro
   await app.register(compress, { encodings: ['gzip'], threshold: 4096, globalDecompression: false });
   await app.register(rateLimit, { global: false });
   await app.register(multipart);
+  // For one-click unsubscribe, which a mail provider posts as a form.
+  await app.register(formbody);
   await app.register(websocket, { options: { maxPayload: SOCKET_MAX_FRAME_BYTES } });
   await app.register(swagger, {
     openapi: {

@@ -1,13 +1,13 @@
-import { errorBody, paramNamesOf } from '@tracker/rules';
+import { CLIENT_ID_HEADER, clientId, errorBody, paramNamesOf } from '@tracker/rules';
 import type { Endpoint, ParamsOf, ResponseOf } from '@tracker/rules';
 import type { FastifyInstance, FastifyReply, FastifyRequest, FastifySchema } from 'fastify';
 import { z } from 'zod';
-import { announce } from '../realtime/announce';
+import { announce, sparingSender } from '../realtime/announce';
 import type { Hub } from '../realtime/hub';
 import type { SocketHandler } from '../realtime/socket';
 import { Refusal } from '../refusal';
 import type { Services } from '../services';
-import { findCaller, findMember, hashToken } from './caller';
+import { bearerTokenOf, findCaller, findMember, hashToken } from './caller';
 import type { Caller, Member } from './caller';
 import type { Throttle } from './throttle';
 
@@ -21,6 +21,8 @@ export interface Call<E extends Endpoint> {
   member: E['path'] extends `${string}:groupId${string}` ? Member : undefined;
   request: FastifyRequest;
   reply: FastifyReply;
+  /** With a bus that spares the caller's own socket the endpoint's events. */
+  services: Services;
 }
 
 /** What a feature registers itself with. */
@@ -44,7 +46,7 @@ async function admit(
   throttle: Throttle,
 ): Promise<void> {
   if (endpoint.access === 'public') return throttle.visitor(request);
-  const token = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
+  const token = bearerTokenOf(request);
   request.caller = token ? await findCaller(services, hashToken(token)) : undefined;
   if (!request.caller) {
     await throttle.visitor(request);
@@ -86,9 +88,20 @@ export function createServe(app: FastifyInstance, services: Services, throttle: 
       onRequest: (request) => admit(request, endpoint, services, throttle),
       async handler(request, reply) {
         const { params, query, body, caller, member } = request;
-        const answer = await handler({ params, query, body, caller, member, request, reply } as Call<E>);
+        const sender = clientId.safeParse(request.headers[CLIENT_ID_HEADER]).data;
+        const bus = sparingSender(services.bus, sender, endpoint.events);
+        const answer = await handler({
+          params,
+          query,
+          body,
+          caller,
+          member,
+          request,
+          reply,
+          services: { ...services, bus },
+        } as Call<E>);
         if (member && endpoint.method !== 'GET') {
-          endpoint.events?.forEach((event) => announce(services.bus, event, member.groupId));
+          endpoint.events?.forEach((event) => announce(bus, event, member.groupId));
         }
         if (endpoint.produces) reply.type(endpoint.produces.replace(/^text\/.*/, '$&; charset=utf-8'));
         return answer;

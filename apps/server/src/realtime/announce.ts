@@ -12,3 +12,8 @@ export function announce(bus: Bus, event: ChangeEvent, groupId: string, to: Audi
 export function announceRevocation(bus: Bus, userId: string): void {
   bus.publish({ to: { userId }, event: TOKENS_REVOKED, data: {} });
 }
+
+/** The device that made a write refreshes on the answer, so an echo would make it read everything twice. */
+export function sparingSender(bus: Bus, sender: string | undefined, spared: readonly string[] = []): Bus {
+  return { ...bus, publish: (live) => bus.publish(spared.includes(live.event) ? { ...live, sender } : live) };
+}

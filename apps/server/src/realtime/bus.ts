@@ -5,6 +5,8 @@ export interface LiveEvent {
   to: Audience;
   event: string;
   data: Record<string, string>;
+  /** The `clientId` of a socket that needs no telling. */
+  sender?: string;
 }
 
 export interface BusListener {

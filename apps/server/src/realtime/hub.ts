@@ -10,6 +10,7 @@ import type { Audience, LiveEvent } from './bus';
 export interface Client {
   socket: WebSocket;
   caller: Caller;
+  clientId?: string;
 }
 
 /** Turns an event's ids into what clients are sent. Undefined drops the event. */
@@ -65,7 +66,7 @@ export class Hub {
       clients.forEach(({ socket }) => socket.close(RECONNECT));
   }
 
-  private async deliver({ to, event, data }: LiveEvent): Promise<void> {
+  private async deliver({ to, event, data, sender }: LiveEvent): Promise<void> {
     if (this.clientsByUser.size === 0) return;
     const clients = (await this.usersIn(to)).flatMap((userId) => this.clientsOf(userId));
     if (clients.length === 0) return;
@@ -73,9 +74,9 @@ export class Hub {
     const expander = this.expanders.get(event);
     const content = expander ? await expander(data) : data;
     if (content === undefined) return;
-    for (const { socket, caller } of clients) {
+    for (const { socket, caller, clientId } of clients) {
       if (caller.expiresAt <= this.services.now()) socket.close(SOCKET_SIGNED_OUT);
-      else sendFrame(socket, { event, data: content });
+      else if (!sender || sender !== clientId) sendFrame(socket, { event, data: content });
     }
   }
 

@@ -73,7 +73,7 @@ function attend(
     clearTimeout(deadline);
     request.caller = caller;
     hub.clientsOf(caller.userId).at(-MAX_SOCKETS_PER_USER)?.socket.close(POLICY_VIOLATION);
-    hub.add({ socket, caller });
+    hub.add({ socket, caller, clientId: auth.data?.clientId });
     sendFrame(socket, { event: 'ready' });
   }
 

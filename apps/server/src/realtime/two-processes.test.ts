@@ -3,7 +3,7 @@ import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { readConfig } from '../config';
 import { startServer } from '../server';
 import { inDays } from '../testing/busy-group';
-import { createGroup, visitor } from '../testing/client';
+import { createGroup, mailsTo, visitor } from '../testing/client';
 import { settingsForTest, useCommand } from '../testing/processes';
 import { connect } from '../testing/socket';
 import { administer } from '../testing/test-server';
@@ -100,6 +100,12 @@ describe.skipIf(!process.env.TEST_DATABASE_URL)('two processes on one PostgreSQL
     offset = 2 * 24 * 3600_000;
     await Promise.all(servers.map((server) => server.runJobs()));
     expect((await group.admin.get('/notifications')).items.map(({ kind }) => kind)).toEqual(['poll_closed']);
+    await Promise.all(servers.map((server) => server.runJobs()));
+    const mails = mailsTo({ dataDir: config.DATA_DIR }, group.admin.email);
+    expect(mails.map(({ subject }) => subject)).toEqual([
+      'Verify your email',
+      'Poll closed, pick a date: Next',
+    ]);
   });
 
   test('after the listening connections drop, clients are told to read again and events cross again', async () => {

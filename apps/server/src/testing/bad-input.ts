@@ -64,6 +64,8 @@ export function knownValues(group, path) {
     closesAt: inDays(1),
     timeZone: 'Europe/Lisbon',
     isWinner: [true, false],
+    durationMin: 60,
+    next: '/join?code=ABCDEF',
     cursor: '1_1',
     externalId: undefined,
   };

@@ -1,7 +1,8 @@
-// Uses a running server as the app would. A `site` is its `url` and `dataDir`.
+// Uses a running server as the app would. A `site` is its `url` and `dataDir`, and any `smtp` that it mails through.
 import { randomUUID } from 'node:crypto';
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { setTimeout as sleep } from 'node:timers/promises';
 
 export function visitor({ url }, token) {
   /** Any answer, as `{status, headers, body}`. */
@@ -64,7 +65,9 @@ export function newCredentials() {
 export async function signUp(site, displayName = 'Ana') {
   const credentials = newCredentials();
   await visitor(site).post('/auth/signup', credentials);
-  await visitor(site).post('/auth/verify', { token: mailsTo(site, credentials.email)[0].token });
+  const mailed = () => (site.smtp?.mailsTo(credentials.email) ?? mailsTo(site, credentials.email))[0];
+  while (!mailed()) await sleep(20);
+  await visitor(site).post('/auth/verify', { token: mailed().token });
   const user = visitor(site, (await visitor(site).post('/auth/login', credentials)).token);
   const account = await user.patch('/account', { displayName });
   return { ...user, ...credentials, account, userId: account.id, name: displayName };

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { hasLength, id, instant, line, nothing } from './fields';
+import { hasLength, id, instant, line, nothing, timeZoneName } from './fields';
 
 export const AVATAR_MAX_BYTES = 15 * 1024 * 1024;
 export const MAIL_COOL_DOWN_SECONDS = 30;
@@ -40,9 +40,13 @@ const mailedToken = z.string().min(1, 'link_invalid').max(200, 'link_invalid');
 export const LANGUAGES = ['en', 'pt'] as const;
 export type Language = (typeof LANGUAGES)[number];
 
-/** `language` is that of the mail. */
-const mailRequest = z.object({ email, language: z.enum(LANGUAGES).optional() });
+/** A page of this app, such as an invitation, which the verification link leads on to. */
+export const onwardPath = z.string().regex(/^\/\w[\w/?=&-]{0,199}$/);
+/** A secret of the device that signs up. With the mailed link, it signs that device in. */
+const deviceKey = z.string().min(32).max(200).optional();
 
+/** `language` is that of the mail. */
+const mailRequest = z.object({ email, language: z.enum(LANGUAGES).optional(), next: onwardPath.optional() });
 const mailSent = z.object({ delivery: z.enum(['smtp', 'outbox']) });
 export type MailDelivery = z.output<typeof mailSent>['delivery'];
 
@@ -54,6 +58,9 @@ export const account = z.object({
   avatarUrl: z.string().nullable(),
   authProvider: z.enum(['email', 'google']),
   createdAt: instant,
+  /** Of the mail that it gets. */
+  language: z.enum(LANGUAGES).nullable().default(null),
+  timeZone: z.string().nullable().default(null),
 });
 export type Account = z.output<typeof account>;
 
@@ -66,7 +73,7 @@ export const accountsApi = {
     path: '/auth/signup',
     summary: 'Start an account and mail its verification link. The answer is the same for a known address.',
     access: 'public',
-    body: mailRequest.extend({ password: newPassword }),
+    body: mailRequest.extend({ password: newPassword, deviceKey }),
     response: mailSent,
   }),
   resendVerification: endpoint({
@@ -80,10 +87,18 @@ export const accountsApi = {
   verifyEmail: endpoint({
     method: 'POST',
     path: '/auth/verify',
-    summary: 'Verify an address with the mailed token. Where sign-ups compete, `password` is needed.',
+    summary:
+      'Verify an address with the mailed token. Where sign-ups compete, `password` is needed. The `deviceKey` of a sign-up also signs in.',
     access: 'public',
-    body: z.object({ token: mailedToken, password: newPassword.optional() }),
-    response: z.object({ email: z.string() }),
+    body: z.object({ token: mailedToken, password: newPassword.optional(), deviceKey }),
+    response: z.object({ email: z.string(), signedIn: signedIn.optional() }),
+  }),
+  getMailStatus: endpoint({
+    method: 'GET',
+    path: '/auth/mail',
+    summary: 'Whether mail can leave just now. It says nothing about any address.',
+    access: 'public',
+    response: mailSent.extend({ isWorking: z.boolean() }),
   }),
   signIn: endpoint({
     method: 'POST',
@@ -134,6 +149,13 @@ export const accountsApi = {
     body: z.object({ displayName: line(2, 30, 'display_name_length') }),
     response: account,
     events: ['group.changed'],
+  }),
+  setLocale: endpoint({
+    method: 'PUT',
+    path: '/account/locale',
+    summary: "Set the language and time zone of the caller's mail",
+    body: z.object({ language: z.enum(LANGUAGES), timeZone: timeZoneName }),
+    response: account,
   }),
   setAvatar: endpoint({
     method: 'PUT',

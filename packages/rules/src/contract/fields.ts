@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { isTimeZone } from '../schedule/zones';
 import type { ProblemTable } from './endpoint';
 
 export const commonProblems = {
@@ -6,11 +7,13 @@ export const commonProblems = {
   text_unreadable: [400, 'The text holds a character that cannot be stored'],
   text_invisible: [400, 'Type at least one character that can be seen'],
   time_unreadable: [400, 'Give a date and time with its offset, such as 2026-03-14T19:00:00Z'],
+  time_zone_unknown: [400, 'Give a time zone by its IANA name, such as Europe/Lisbon'],
   period_reversed: [400, 'A period cannot end before it starts'],
   code_not_found: [404, 'Code not found'],
   not_signed_in: [401, 'Sign in to continue'],
   admins_only: [403, 'Only an admin can do this'],
   not_found: [404, 'Not found'],
+  link_ended: [404, 'This link no longer works'],
   id_taken: [409, 'That id is already in use'],
   too_large: [413, 'That is too large to send'],
   too_fast: [429, 'Too many tries. Wait a little, then try again'],
@@ -28,6 +31,8 @@ export const instant = z.iso
 export function toInstant(epochMs: number): string {
   return new Date(epochMs).toISOString();
 }
+
+export const timeZoneName = z.string('time_zone_unknown').refine(isTimeZone, 'time_zone_unknown');
 
 const bound = instant.transform((time) => Date.parse(time)).optional();
 
@@ -84,10 +89,13 @@ export function line(min: number, max: number, problem: string): z.ZodString {
 export const INVITE_CODE_ALPHABET = 'ABCDEFGHJKLMNPQRSTUVWXYZ23456789';
 export const INVITE_CODE_LENGTH = 6;
 
-/** A code as typed: case, spaces and hyphens don't matter. A wrong one is left for the look-up to refuse. */
-export const typedInviteCode = text(1, 100, 'code_not_found').overwrite((value) =>
-  value.replace(/[\s\u2010-\u2015-]/g, '').toUpperCase(),
+/** A code as typed, or a pasted link or invitation. Case, spaces and hyphens don't matter. A wrong one is left for the look-up to refuse. */
+export const typedInviteCode = text(1, 1000, 'code_not_found').overwrite((value) =>
+  (/[?&]code=([\w-]+)/i.exec(value)?.[1] ?? value).replace(/[\s\u2010-\u2015-]/g, '').toUpperCase(),
 );
+
+/** What a link in a mail or a calendar carries in place of a sign-in. */
+export const linkSecret = z.string('link_ended').max(200, 'link_ended');
 
 export const nothing = z.object({});
 export const created = z.object({ id });

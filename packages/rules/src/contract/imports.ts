@@ -2,10 +2,9 @@ import { z } from 'zod';
 import { LANGUAGES } from './accounts';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { id, instant, listOf, nothing } from './fields';
+import { id, instant, listOf, nothing, timeZoneName } from './fields';
 import { MAX_GAMES_PER_GROUP } from './games';
 import { MAX_PLAYERS_PER_GROUP } from './players';
-import { timeZoneName } from './schedule-events';
 
 export const IMPORT_MAX_BYTES = 25 * 1024 * 1024;
 export const IMPORT_MAX_UNZIPPED_BYTES = 100 * 1024 * 1024;

@@ -1,28 +1,39 @@
 import { z } from 'zod';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { id, instant, listOf, nothing } from './fields';
+import { id, instant, linkSecret, listOf, nothing } from './fields';
 
 export const INBOX_SIZE = 100;
 /** The socket event that carries one `InboxItem` to its user. */
 export const NOTIFICATION_EVENT = 'notification';
 
-export const NOTIFICATION_KINDS = [
+export const MAILED_KINDS = [
   'poll_created',
   'poll_reminder',
+  'poll_changed',
+  'poll_answered',
   'poll_closed',
   'date_chosen',
   'event_created',
   'event_changed',
   'event_cancelled',
-  'match_ready',
-  'chat_message',
+  'event_reminder',
 ] as const;
+export type MailedKind = (typeof MAILED_KINDS)[number];
+
+export const NOTIFICATION_KINDS = [...MAILED_KINDS, 'match_ready', 'chat_message'] as const;
 export type NotificationKind = (typeof NOTIFICATION_KINDS)[number];
 
 export const notificationProblems = {} as const satisfies ProblemTable;
 
 const kind = z.enum(NOTIFICATION_KINDS);
+
+const mailedKind = z.enum(MAILED_KINDS);
+
+export const noticeChanges = z.array(
+  z.enum(['time', 'place', 'title', 'length', 'date_added', 'date_removed', 'reopened']),
+);
+export type NoticeChange = z.output<typeof noticeChanges>[number];
 
 export const inboxItem = z.object({
   id,
@@ -33,6 +44,9 @@ export const inboxItem = z.object({
   subjectId: id,
   title: z.string(),
   startsAt: instant.nullable(),
+  place: z.string().nullable().default(null),
+  /** With `poll_changed` and `event_changed`. */
+  changes: noticeChanges.default([]),
   /** With `match_ready`. */
   opponentName: z.string().nullable().default(null),
   createdAt: instant,
@@ -40,8 +54,7 @@ export const inboxItem = z.object({
 });
 export type InboxItem = z.output<typeof inboxItem>;
 
-const notificationSettings = z.record(kind, z.boolean());
-export type NotificationSettings = z.output<typeof notificationSettings>;
+const switches = z.record(z.string(), z.boolean());
 
 export const notificationsApi = {
   listNotifications: endpoint({
@@ -63,7 +76,7 @@ export const notificationsApi = {
     method: 'GET',
     path: '/notifications/settings',
     summary: 'Which kinds of notification the caller gets',
-    response: notificationSettings,
+    response: switches,
     events: ['inbox.changed'],
   }),
   setNotificationSettings: endpoint({
@@ -71,7 +84,39 @@ export const notificationsApi = {
     path: '/notifications/settings',
     summary: 'Turn kinds of notification on or off. Those left out stay as they were.',
     body: z.partialRecord(kind, z.boolean()),
-    response: notificationSettings,
+    response: switches,
     events: ['inbox.changed'],
+  }),
+  getMailSettings: endpoint({
+    method: 'GET',
+    path: '/notifications/mail-settings',
+    summary: 'Which kinds of notification the caller gets by mail',
+    response: switches,
+    events: ['inbox.changed'],
+  }),
+  setMailSettings: endpoint({
+    method: 'PATCH',
+    path: '/notifications/mail-settings',
+    summary: 'Turn kinds of mail on or off. Those left out stay as they were.',
+    body: z.partialRecord(mailedKind, z.boolean()),
+    response: switches,
+    events: ['inbox.changed'],
+  }),
+  openUnsubscribe: endpoint({
+    method: 'GET',
+    path: '/unsubscribe',
+    summary: 'Redirect to the page that stops mail. Opening it changes nothing.',
+    access: 'public',
+    query: z.object({ key: linkSecret }),
+    response: z.string(),
+    produces: 'text/plain',
+  }),
+  unsubscribe: endpoint({
+    method: 'POST',
+    path: '/unsubscribe',
+    summary: "Stop one kind of mail or all, with a mail's key. It takes RFC 8058's one-click form.",
+    access: 'public',
+    query: z.object({ key: linkSecret, kind: mailedKind.optional() }),
+    response: nothing,
   }),
 };

@@ -1,8 +1,7 @@
 import { z } from 'zod';
 import { endpoint } from './endpoint';
-import { id, listOf, periodQuery } from './fields';
+import { id, listOf, periodQuery, timeZoneName } from './fields';
 import { playerTag } from './players';
-import { timeZoneName } from './schedule-events';
 import { rivalry, sessionLink } from './stats';
 
 /** Months and nights are this zone's. */

@@ -2,8 +2,8 @@ import { z } from 'zod';
 import { MAX_POLL_OPTIONS, MIN_POLL_OPTIONS } from '../schedule';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { id, instant, listOf, nothing } from './fields';
-import { answer, attendee, eventDetail, nightHeading, timeZoneName } from './schedule-events';
+import { id, instant, listOf, nothing, timeZoneName } from './fields';
+import { answer, attendee, eventDetail, eventSummary, nightHeading } from './schedule-events';
 
 export const MAX_UNDECIDED_POLLS = 50;
 
@@ -42,10 +42,12 @@ export type PollSummary = z.output<typeof pollSummary>;
 const voter = attendee.extend({ answers: z.record(z.string(), answer) });
 export type Voter = z.output<typeof voter>;
 
-const poll = pollSummary.extend({
+export const poll = pollSummary.extend({
   suggestedOptionId: id.nullable(),
   chosenOptionId: id.nullable(),
   eventId: id.nullable(),
+  /** The event that was made from it, as it is now. */
+  event: eventSummary.pick({ startsAt: true, place: true, status: true }).nullable().default(null),
   createdBy: id.nullable(),
   remindedAt: instant.nullable(),
   canManage: z.boolean(),
@@ -68,7 +70,10 @@ const newPoll = nightHeading.extend({
 });
 export type NewPoll = z.output<typeof newPoll>;
 
-const votes = z
+const pollChanges = nightHeading.extend({ closesAt: instant.nullable() }).partial();
+export type PollChanges = z.output<typeof pollChanges>;
+
+export const votes = z
   .array(z.object({ optionId: id, answer }))
   .refine((list) => new Set(list.map((vote) => vote.optionId)).size === list.length, 'duplicate_vote');
 export type Votes = z.output<typeof votes>;
@@ -114,11 +119,19 @@ export const pollsApi = {
     response: poll,
     events,
   }),
-  setClosingTime: endpoint({
+  removePollOption: endpoint({
+    method: 'DELETE',
+    path: '/groups/:groupId/polls/:pollId/options/:optionId',
+    summary: 'Remove a date and its votes. Two must stay. Removing it again changes nothing.',
+    response: poll,
+    events,
+  }),
+  editPoll: endpoint({
     method: 'PATCH',
     path: '/groups/:groupId/polls/:pollId',
-    summary: 'Change or remove the closing time. This reopens a closed poll that has no picked date.',
-    body: z.object({ closesAt: instant.nullable() }),
+    summary:
+      'Change the title, place or closing time of a poll with no picked date. A closing time, or null, reopens a closed one.',
+    body: pollChanges,
     response: poll,
     events,
   }),

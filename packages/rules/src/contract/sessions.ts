@@ -5,9 +5,8 @@ import { MAX_SCORE, MIN_SCORE } from '../scores';
 import { tableProblem } from '../sides';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { cursor, id, instant, listOf, nothing, pageOf, periodQuery, text } from './fields';
+import { cursor, id, instant, listOf, nothing, pageOf, periodQuery, text, timeZoneName } from './fields';
 import { playerTag } from './players';
-import { timeZoneName } from './schedule-events';
 
 export const MAX_PLAYERS_PER_SESSION = 32;
 export const MAX_NOTES_LENGTH = 500;

@@ -16,5 +16,9 @@ export const socketFrame = z.object({
 });
 export type SocketFrame = z.output<typeof socketFrame>;
 
-export const socketAuth = z.object({ token: z.string().max(200) });
+/** A write with this header is not announced to the socket that gave the same `clientId` in its `auth`. */
+export const CLIENT_ID_HEADER = 'x-client-id';
+export const clientId = z.string().max(50);
+
+export const socketAuth = z.object({ token: z.string().max(200), clientId: clientId.optional() });
 export const changeNotice = z.object({ groupId: z.string().optional() });

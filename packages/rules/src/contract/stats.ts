@@ -2,9 +2,8 @@ import { z } from 'zod';
 import { teamsProblem } from '../sides';
 import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
-import { chartPoint, id, instant, listOf, periodQuery } from './fields';
+import { chartPoint, id, instant, listOf, periodQuery, timeZoneName } from './fields';
 import { playerTag } from './players';
-import { timeZoneName } from './schedule-events';
 import { achievementCode, label, MAX_PLAYERS_PER_SESSION, teamNumber } from './sessions';
 
 export const MAX_LISTED_RIVALRIES = 1000;

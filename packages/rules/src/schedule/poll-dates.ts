@@ -27,11 +27,13 @@ export function closingProblem(
   return closesAt > Math.max(...times) ? 'closing_after_last_date' : undefined;
 }
 
-/** A day before the first date, or as it starts where that would leave under 12 hours to vote. */
+/** A day before the first date. Where that leaves under 12 hours to vote: 3 hours before it, or half way to it. */
 export function defaultClosingTime(times: readonly number[], now: number, timeZone: string): number {
   const first = Math.min(...times.filter((time) => time > now), Math.max(...times));
   const dayBefore = addDays(first, -1, timeZone).time;
-  return dayBefore - now >= 12 * HOUR_MS ? dayBefore : first;
+  return dayBefore - now >= 12 * HOUR_MS
+    ? dayBefore
+    : Math.max(first - 3 * HOUR_MS, Math.ceil((now + first) / 2));
 }
 
 /** 19:00, a week from today. */

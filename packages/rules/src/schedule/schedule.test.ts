@@ -2,19 +2,22 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import {
   addDays,
+  calendarFileName,
   closingProblem,
   dateProblems,
   DAY_MS,
   defaultClosingTime,
   defaultFirstDate,
-  eventsOverlap,
   fitsTable,
   HOUR_MS,
   isPollOpen,
   isTimeToLog,
   isTimeZone,
   owesAnswer,
+  playedAtOfEvent,
   repeatDates,
+  spanOf,
+  spansOverlap,
   suggestDate,
   wallClock,
 } from '.';
@@ -116,12 +119,15 @@ describe("a poll's dates", () => {
     expect(defaultClosingTime([first + DAY_MS, first], now, 'Pacific/Auckland')).toBe(first - DAY_MS);
   });
 
-  it('always offers a closing time that is allowed', () => {
+  it('always offers a closing time that is allowed, and leaves time to pick every date', () => {
     const leads = fc.array(fc.integer({ min: 1, max: 9 * DAY_MS }), { minLength: 1, maxLength: 10 });
     fc.assert(
       fc.property(instants, leads, zones, (now, ahead, zone) => {
         const times = ahead.map((lead) => now + lead);
-        expect(closingProblem(defaultClosingTime(times, now, zone), times, now)).toBeUndefined();
+        const closesAt = defaultClosingTime(times, now, zone);
+        expect(closingProblem(closesAt, times, now)).toBeUndefined();
+        const lead = Math.min(...ahead);
+        expect(now + lead - closesAt).toBeGreaterThanOrEqual(Math.min(3 * HOUR_MS, Math.floor(lead / 2)));
       }),
       SEEDED,
     );
@@ -172,7 +178,7 @@ describe('the suggested date', () => {
 
 describe('an event', () => {
   it('clashes with one that starts under four hours away', () => {
-    expect([-4, -3.9, 3.9, 4].map((hours) => eventsOverlap(0, hours * HOUR_MS))).toEqual([
+    expect([-4, -3.9, 3.9, 4].map((hours) => spansOverlap(spanOf(0), spanOf(hours * HOUR_MS)))).toEqual([
       false,
       true,
       true,
@@ -180,8 +186,21 @@ describe('an event', () => {
     ]);
   });
 
-  it('offers logging from two hours before until a day after', () => {
-    expect([-2.1, -2, 23.9, 24].map((hours) => isTimeToLog(0, hours * HOUR_MS))).toEqual([
+  it.each([
+    ['2027-01-14T19:00Z', '2027-01-14T23:30Z', null],
+    ['2027-01-14T22:00Z', '2027-01-15T01:00Z', null],
+    ['2027-01-14T19:00Z', '2027-01-15T09:00Z', '2027-01-14T23:00Z'],
+    ['2027-01-14T22:00Z', '2027-01-15T09:00Z', '2027-01-14T23:59Z'],
+  ])('of %s dates a session that is logged at %s', (start, now, playedAt) => {
+    expect(playedAtOfEvent(spanOf(start), at(now), 'Europe/Lisbon')).toBe(playedAt && at(playedAt));
+  });
+
+  it('names its file for the local day', () => {
+    expect(calendarFileName(at('2027-01-14T19:00Z'), 'Pacific/Auckland')).toBe('game-night-2027-01-15.ics');
+  });
+
+  it('offers logging from two hours before until a week after', () => {
+    expect([-2.1, -2, 171.9, 172].map((hours) => isTimeToLog(spanOf(0), hours * HOUR_MS))).toEqual([
       false,
       true,
       true,

@@ -12,6 +12,12 @@ export function isTimeZone(name: string): boolean {
   }
 }
 
+/** "Western European Standard Time", or "Hora padrão da Europa Ocidental". */
+export function zoneNameAt(time: number, timeZone: string, locale: string): string {
+  const parts = new Intl.DateTimeFormat(locale, { timeZone, timeZoneName: 'long' }).formatToParts(time);
+  return parts.find((part) => part.type === 'timeZoneName')?.value ?? timeZone;
+}
+
 let lastClock: { timeZone: string; format: Intl.DateTimeFormat } | undefined;
 
 /** Making a format takes twenty times as long as using one. */

@@ -12,14 +12,15 @@ export const auth = {
   showPassword: 'Show password',
   hidePassword: 'Hide password',
   createAccount: 'Create account',
-  emailUse: 'Your email is only for signing in. Other players never see it.',
+  emailUse:
+    'Your email is for signing in, and for news of polls and nights, which you can turn off. Other players never see it.',
   toSignUp: 'New here? Create an account',
   toSignIn: 'Have an account? Sign in',
   goToSignIn: 'Go to sign in',
   checkMail: 'Check your mail',
   mailed: {
-    verify: 'Open the link in the mail to {{email}}, then sign in. It works for 24 hours.',
-    reset: 'If {{email}} has an account, a mail with a link is on its way. It works for one hour.',
+    verify: 'Look for a mail to {{email}}, and open its link. It works for 24 hours.',
+    reset: 'If {{email}} has an account, it will get a mail with a link. It works for one hour.',
   },
   inInbox:
     'If it has not come in a minute, look in your spam folder. An address gets at most six an hour, and each of their links works.',
@@ -27,7 +28,7 @@ export const auth = {
     'This server is not set up to send email. The link is in the terminal where it runs, and in the outbox folder of its data.',
   resend: 'Send again',
   resendIn: 'Send again in {{seconds}} s',
-  resent: 'Sent again',
+  resent: 'Asked for another',
   newLink: 'Get a new link',
   verifyEmail: 'Verify your email',
   staleLinkHelp: 'Try signing in. If your email is not verified yet, you can ask for a new link there.',
@@ -42,4 +43,10 @@ export const auth = {
   choosePassword: 'Choose a new password',
   savePassword: 'Save password',
   signsOutAll: 'This signs you out on every other device.',
+  invitedTo: 'You are invited to {{name}}. Sign in or sign up to join.',
+  shared: {
+    poll: 'This link is a poll on dates for a game night. Sign in or sign up to vote.',
+    event: 'This link is a game night. Sign in or sign up to say if you are coming.',
+  },
+  heldUp: 'Mail cannot leave this server just now. Yours is kept, and goes as soon as it can.',
 };

@@ -58,4 +58,5 @@ export const common = {
   },
   sessions_one: '{{count}} session',
   sessions_other: '{{count}} sessions',
+  skipped: 'The clocks go forward that night and skip the time you had, so this is {{time}}.',
 };

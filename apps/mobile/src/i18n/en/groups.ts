@@ -19,7 +19,7 @@ export const groups = {
   joinButton: 'Join',
   yourInvitation: 'Your invitation',
   code: 'Invite code',
-  codeHint: 'Six characters, from anyone in the group.',
+  codeHint: 'Six characters, from anyone in the group. You can paste the whole invitation.',
   joinTournament: 'Join a tournament by code',
   invite: 'Invite people',
   invitation: 'Join {{name}} on Board Game Group Tracker with the code {{code}}: {{url}}',
@@ -31,5 +31,12 @@ export const groups = {
     events: 'Events',
     tournaments: 'Tournaments',
     chat: 'Chat',
+  },
+  invitedTo: 'You are invited to {{name}}',
+  invitationEnded: 'This invitation no longer works. Ask someone in the group for a new one.',
+  membersOnly: 'For members of the group',
+  codeOpens: {
+    poll: 'Ask whoever sent you this poll for the group’s code. It then opens straight away.',
+    event: 'Ask whoever sent you this game night for the group’s code. It then opens straight away.',
   },
 };

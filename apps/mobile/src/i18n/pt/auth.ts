@@ -14,14 +14,15 @@ export const auth: typeof english = {
   showPassword: 'Mostrar palavra-passe',
   hidePassword: 'Ocultar palavra-passe',
   createAccount: 'Criar conta',
-  emailUse: 'O teu email serve só para entrar. Os outros jogadores nunca o veem.',
+  emailUse:
+    'O teu email serve para entrar e para avisos de votações e noites de jogos, que podes desligar. Os outros jogadores nunca o veem.',
   toSignUp: 'Primeira vez? Cria uma conta',
   toSignIn: 'Já tens conta? Entra',
   goToSignIn: 'Ir para a entrada',
   checkMail: 'Vê o teu email',
   mailed: {
-    verify: 'Abre a ligação da mensagem para {{email}} e depois entra. Funciona durante 24 horas.',
-    reset: 'Se {{email}} tiver conta, vai a caminho uma mensagem com uma ligação. Funciona durante uma hora.',
+    verify: 'Procura um email para {{email}} e abre a ligação. Funciona durante 24 horas.',
+    reset: 'Se {{email}} tiver uma conta, vai receber um email com uma ligação. Funciona durante uma hora.',
   },
   inInbox:
     'Se não chegar num minuto, vê a pasta de spam. Cada endereço recebe no máximo seis por hora, e qualquer dessas ligações funciona.',
@@ -29,7 +30,7 @@ export const auth: typeof english = {
     'Este servidor não está configurado para enviar email. A ligação está no terminal onde ele corre e na pasta outbox dos seus dados.',
   resend: 'Enviar de novo',
   resendIn: 'Enviar de novo em {{seconds}} s',
-  resent: 'Enviada de novo',
+  resent: 'Foi pedido outro',
   newLink: 'Pedir nova ligação',
   verifyEmail: 'Confirma o teu email',
   staleLinkHelp:
@@ -45,4 +46,11 @@ export const auth: typeof english = {
   choosePassword: 'Escolhe uma nova palavra-passe',
   savePassword: 'Guardar palavra-passe',
   signsOutAll: 'Isto termina a tua sessão em todos os outros dispositivos.',
+  invitedTo: 'Tens um convite para {{name}}. Entra ou cria uma conta para aderir.',
+  shared: {
+    poll: 'Esta ligação é uma votação de datas para uma noite de jogos. Entra ou cria uma conta para votar.',
+    event: 'Esta ligação é uma noite de jogos. Entra ou cria uma conta para dizer se vens.',
+  },
+  heldUp:
+    'De momento este servidor não consegue enviar emails. O teu fica guardado e segue assim que for possível.',
 };

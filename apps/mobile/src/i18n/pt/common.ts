@@ -61,4 +61,5 @@ export const common: typeof english = {
   },
   sessions_one: '{{count}} partida',
   sessions_other: '{{count}} partidas',
+  skipped: 'Nessa noite os relógios adiantam e saltam a hora que tinhas, por isso fica {{time}}.',
 };

@@ -21,7 +21,7 @@ export const groups: typeof english = {
   joinButton: 'Entrar',
   yourInvitation: 'O teu convite',
   code: 'Código de convite',
-  codeHint: 'Seis caracteres, dados por alguém do grupo.',
+  codeHint: 'Seis caracteres, de qualquer pessoa do grupo. Podes colar o convite inteiro.',
   joinTournament: 'Entrar num torneio com código',
   invite: 'Convidar pessoas',
   invitation: 'Entra em {{name}} no Board Game Group Tracker com o código {{code}}: {{url}}',
@@ -33,5 +33,12 @@ export const groups: typeof english = {
     events: 'Eventos',
     tournaments: 'Torneios',
     chat: 'Conversa',
+  },
+  invitedTo: 'Tens um convite para {{name}}',
+  invitationEnded: 'Este convite já não funciona. Pede um novo a alguém do grupo.',
+  membersOnly: 'Para membros do grupo',
+  codeOpens: {
+    poll: 'Pede o código do grupo a quem te enviou esta votação. Depois ela abre logo.',
+    event: 'Pede o código do grupo a quem te enviou esta noite de jogos. Depois ela abre logo.',
   },
 };

@@ -16,17 +16,6 @@ export const notifications: typeof english = {
     unavailable:
       'Este navegador não consegue mostrar notificações aqui. Continuas a recebê-las dentro da app.',
   },
-  titles: {
-    poll_created: 'Nova votação: {{title}}',
-    poll_reminder: 'Falta o teu voto: {{title}}',
-    poll_closed: 'Votação fechada, escolhe uma data: {{title}}',
-    date_chosen: 'Data escolhida: {{title}}',
-    event_created: 'Nova noite de jogos: {{title}}',
-    event_changed: 'Noite de jogos alterada: {{title}}',
-    event_cancelled: 'Noite de jogos cancelada: {{title}}',
-    match_ready: 'O teu encontro está pronto: {{title}}',
-    chat_message: 'Novas mensagens na conversa',
-  },
   kinds: {
     poll_created: 'Novas votações',
     poll_reminder: 'Lembretes para votar',
@@ -37,8 +26,19 @@ export const notifications: typeof english = {
     event_cancelled: 'Noites de jogos canceladas',
     match_ready: 'O teu encontro está pronto',
     chat_message: 'Mensagens na tua ausência',
+    poll_changed: 'Votações alteradas',
+    poll_answered: 'Todos responderam à tua votação',
+    event_reminder: 'Na véspera de uma noite de jogos',
   },
-  against: 'Contra {{name}}',
+  channels: { inbox: 'Na app', mail: 'Por email' },
+  unsubscribe: {
+    title: 'Deixar de receber',
+    heading: 'Emails dos teus grupos',
+    stopKind: 'Parar “{{kind}}”',
+    stopAll: 'Parar todos os emails dos meus grupos',
+    stopped: { kind: '“{{kind}}” já não chega por email.', all: 'Os teus grupos já não te enviam emails.' },
+    hint: 'A app continua a mostrar tudo. Em Conta podes ligar ou desligar cada tipo de email.',
+  },
 };
 
 export const notificationProblems: Record<keyof typeof problems, string> = {};

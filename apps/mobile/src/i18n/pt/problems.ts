@@ -78,4 +78,7 @@ export const coreProblems = {
   not_merged: 'Esse jogo não foi fundido com outro',
   guest_in_use: 'Não é possível eliminar um convidado com partidas, torneios ou convidados fundidos',
   period_reversed: 'Um período não pode acabar antes de começar',
+  link_ended: 'Esta ligação já não funciona',
+  code_of_other_group: 'Esse código é de outro grupo',
+  time_zone_unknown: 'Indica um fuso horário pelo nome IANA, como Europe/Lisbon',
 };

@@ -1,4 +1,4 @@
-import type { Role } from '@tracker/rules';
+import type { Language, Role } from '@tracker/rules';
 import type { Generated } from 'kysely';
 import type { Flag } from './flag';
 
@@ -14,16 +14,20 @@ export interface CoreTables {
     display_name: string | null;
     avatar_id: string | null;
     verified_at: number | null;
+    /** Those of the device that was last used, for mail. */
+    language: Language | null;
+    time_zone: string | null;
+    /** In every notice that they are mailed. All it can do is stop such mail. */
+    unsubscribe_key: string | null;
     created_at: number;
   };
   /** Passwords that anyone typed on signing up with a user's address. None of them signs in. */
-  sign_ups: { user_id: string; password_hash: string; created_at: number };
+  sign_ups: { user_id: string; password_hash: string; device_hash: string | null; created_at: number };
   avatars: { id: string; user_id: string; image: Buffer };
   tokens: {
     hash: string;
     user_id: string;
-    /** A `known` one opens nothing. It counts a "you already have an account" mail. */
-    purpose: 'bearer' | 'verify' | 'reset' | 'known';
+    purpose: 'bearer' | 'verify' | 'reset' | 'calendar';
     expires_at: number;
   };
   groups: {

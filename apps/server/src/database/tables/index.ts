@@ -3,6 +3,7 @@ import type { ChatTables } from './chat';
 import type { CoreTables } from './core';
 import type { GoogleTables } from './google';
 import type { ImportTables } from './imports';
+import type { MailTables } from './mail';
 import type { NotificationTables } from './notifications';
 import type { ScheduleTables } from './schedule';
 import type { TournamentTables } from './tournaments';
@@ -14,6 +15,7 @@ export type Tables = CoreTables &
   TournamentTables &
   ChatTables &
   ImportTables &
+  MailTables &
   GoogleTables;
 
 /** The database, or a transaction on it. On SQLite, using the outer one inside a transaction hangs. */

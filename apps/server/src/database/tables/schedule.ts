@@ -1,4 +1,5 @@
 import type { Answer } from '@tracker/rules';
+import type { Generated } from 'kysely';
 import type { Flag } from './flag';
 
 export interface ScheduleTables {
@@ -26,6 +27,9 @@ export interface ScheduleTables {
     title: string;
     place: string | null;
     starts_at: number;
+    duration_min: number;
+    /** Null once the day-before reminder has gone, and where none is due. */
+    remind_at: number | null;
     time_zone: string | null;
     from_poll_id: string | null;
     is_cancelled: Flag;
@@ -34,5 +38,15 @@ export interface ScheduleTables {
     changed_at: number;
     created_by: string | null;
   };
-  event_replies: { event_id: string; user_id: string; answer: Answer };
+  event_replies: { event_id: string; user_id: string; answer: Answer; is_noted: Generated<Flag> };
+  /** As marked. After a claim it counts for that player's `counts_as`. */
+  event_guests: { event_id: string; player_id: string };
+  /** A mailed link, for one member in one poll or one event. It goes with the membership. */
+  answer_links: {
+    hash: string;
+    group_id: string;
+    user_id: string;
+    poll_id: string | null;
+    event_id: string | null;
+  };
 }

@@ -1,19 +1,14 @@
 import type { SignedIn } from '@tracker/rules';
-import type { Database, Row } from '../../database/tables';
+import type { Row } from '../../database/tables';
 import { announceRevocation } from '../../realtime/announce';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
 import { mailLink } from './mails';
 import type { Addressee } from './mails';
 import { hashPassword, isPasswordOf } from './passwords';
-import { findUserByEmail, lockUser, readAccount } from './queries';
+import { findUserByEmail, lockUser } from './queries';
 import { findPendingHash } from './sign-ups';
-import { issueToken, revokeAllOf, spendToken } from './tokens';
-
-export async function grantSignIn(trx: Database, now: number, userId: string): Promise<SignedIn> {
-  const token = await issueToken(trx, now, { userId, purpose: 'bearer' });
-  return { token, account: await readAccount(trx, userId) };
-}
+import { grantSignIn, revokeAllOf, spendToken } from './tokens';
 
 export async function signIn(
   { db, now }: Services,

@@ -38,7 +38,7 @@ async function anonymisePlayers(trx: Database, userId: string): Promise<void> {
     .execute();
 }
 
-export async function deleteAccount({ db, bus, mailer, config }: Services, userId: string): Promise<void> {
+export async function deleteAccount({ db, bus, postman, config }: Services, userId: string): Promise<void> {
   const groupIds = await db.transaction().execute(async (trx) => {
     const affected = await groupsShowing(trx, userId);
     for (const groupId of affected) {
@@ -52,6 +52,6 @@ export async function deleteAccount({ db, bus, mailer, config }: Services, userI
   });
   announceRevocation(bus, userId);
   for (const groupId of groupIds) announce(bus, 'group.changed', groupId);
-  await mailer.forget(userId);
+  await postman.mailer.forget(userId);
   await dropDeletedData(db, config);
 }

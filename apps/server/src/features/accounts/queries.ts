@@ -34,5 +34,7 @@ export async function readAccount(db: Database, userId: string): Promise<Account
     avatarUrl: avatarUrlOf(user.avatar_id),
     authProvider: user.password_hash === null ? 'google' : 'email',
     createdAt: toInstant(user.created_at),
+    language: user.language,
+    timeZone: user.time_zone,
   };
 }

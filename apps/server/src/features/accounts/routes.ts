@@ -1,35 +1,45 @@
 import { accountsApi } from '@tracker/rules';
+import type { MailDelivery } from '@tracker/rules';
 import { dropDeletedData } from '../../database/open';
 import { keptForGood, receivePicture } from '../../http/pictures';
 import type { Feature } from '../../http/router';
 import { announceRevocation } from '../../realtime/announce';
 import { readAvatar, storeAvatar } from './avatars';
 import { confirmReset, requestReset, signIn } from './credentials';
+import { composeAccountMail } from './mails';
 import { announceProfile, deleteAccount, setDisplayName } from './profile';
 import { findUserByEmail, readAccount } from './queries';
 import { resendVerification, signUp, verifyEmail } from './sign-ups';
 import { deleteExpiredTokens, extendBearerToken, revokeToken } from './tokens';
 
 export const accountRoutes: Feature = ({ serve, every, throttle }, services) => {
-  const { db, now, bus, mailer } = services;
-  const mailSent = { delivery: mailer.delivery };
+  const { db, now, bus, postman } = services;
+  const { delivery } = postman.mailer;
+  composeAccountMail(services);
+
+  async function startSending(): Promise<{ delivery: MailDelivery }> {
+    await postman.wake();
+    return { delivery };
+  }
+
+  serve(accountsApi.getMailStatus, async () => ({ delivery, isWorking: await postman.isWorking() }));
 
   serve(accountsApi.signUp, async ({ request, body }) => {
     await throttle.mail(request);
     await signUp(services, body);
-    return mailSent;
+    return startSending();
   });
 
   serve(accountsApi.resendVerification, async ({ request, body }) => {
     await throttle.mail(request);
     await resendVerification(services, body);
-    return mailSent;
+    return startSending();
   });
 
   serve(accountsApi.requestReset, async ({ request, body }) => {
     await throttle.mail(request);
     await requestReset(services, body);
-    return mailSent;
+    return startSending();
   });
 
   serve(accountsApi.verifyEmail, ({ body }) => verifyEmail(services, body));
@@ -56,18 +66,27 @@ export const accountRoutes: Feature = ({ serve, every, throttle }, services) => 
     return readAccount(db, caller.userId);
   });
 
-  serve(accountsApi.updateAccount, async ({ caller, body }) => {
+  serve(accountsApi.setLocale, async ({ caller, body: { language, timeZone } }) => {
+    await db
+      .updateTable('users')
+      .set({ language, time_zone: timeZone })
+      .where('id', '=', caller.userId)
+      .execute();
+    return readAccount(db, caller.userId);
+  });
+
+  serve(accountsApi.updateAccount, async ({ caller, body, services }) => {
     await setDisplayName(db, caller.userId, body.displayName);
     return announceProfile(services, caller.userId);
   });
 
-  serve(accountsApi.setAvatar, async ({ caller, request }) => {
+  serve(accountsApi.setAvatar, async ({ caller, request, services }) => {
     await throttle.upload(request);
     await storeAvatar(db, caller.userId, await receivePicture(request));
     return announceProfile(services, caller.userId);
   });
 
-  serve(accountsApi.removeAvatar, async ({ caller }) => {
+  serve(accountsApi.removeAvatar, async ({ caller, services }) => {
     await storeAvatar(db, caller.userId, null);
     return announceProfile(services, caller.userId);
   });

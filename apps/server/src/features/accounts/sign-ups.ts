@@ -1,12 +1,14 @@
 import { randomUUID } from 'node:crypto';
+import type { SignedIn } from '@tracker/rules';
 import type { Database } from '../../database/tables';
+import { hashToken } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
-import { mailLink } from './mails';
+import { mailLink, queueAccountMail } from './mails';
 import type { Addressee } from './mails';
 import { hashPassword, isPasswordOf } from './passwords';
 import { findUserByEmail, lockUser } from './queries';
-import { revokeAllOf, spendToken } from './tokens';
+import { grantSignIn, revokeAllOf, spendToken } from './tokens';
 
 /** Each one costs a password check on every failed sign-in. */
 const KEPT_SIGN_UPS = 5;
@@ -35,14 +37,17 @@ export async function findPendingHash(
 }
 
 /** A verified address keeps the sign-up too, so that signing in with its password says nothing about the address. */
-export async function signUp(services: Services, request: Addressee & { password: string }): Promise<void> {
+export async function signUp(
+  services: Services,
+  request: Addressee & { password: string; deviceKey?: string },
+): Promise<void> {
   const { db, now } = services;
-  const { email, password } = request;
+  const { email, password, language, deviceKey } = request;
   const passwordHash = (await findPendingHash(db, email, password)) ?? (await hashPassword(password));
-  const user = await db.transaction().execute(async (trx) => {
+  await db.transaction().execute(async (trx) => {
     const stored = await trx
       .insertInto('users')
-      .values({ id: randomUUID(), email, created_at: now() })
+      .values({ id: randomUUID(), email, language, created_at: now() })
       .onConflict((conflict) => conflict.column('email').doUpdateSet({ email }))
       .returningAll()
       .executeTakeFirstOrThrow();
@@ -54,11 +59,15 @@ export async function signUp(services: Services, request: Addressee & { password
       .execute();
     await trx
       .insertInto('sign_ups')
-      .values({ user_id: stored.id, password_hash: passwordHash, created_at: now() })
+      .values({
+        user_id: stored.id,
+        password_hash: passwordHash,
+        device_hash: deviceKey && hashToken(deviceKey),
+        created_at: now(),
+      })
       .execute();
-    return stored;
+    await queueAccountMail(trx, now(), stored.verified_at === null ? 'verify' : 'known', stored.id, request);
   });
-  await mailLink(services, user.verified_at === null ? 'verify' : 'known', user.id, request);
 }
 
 export async function resendVerification(services: Services, to: Addressee): Promise<void> {
@@ -69,23 +78,38 @@ export async function resendVerification(services: Services, to: Addressee): Pro
     await mailLink(services, 'known', user.id, to);
 }
 
-/** Anyone can sign up with an address, so a sign-up's password is taken only if it is the only one. */
+async function hashTypedOn(db: Database, userId: string, deviceKey: string): Promise<string | undefined> {
+  const latest = await db
+    .selectFrom('sign_ups')
+    .select('password_hash')
+    .where('user_id', '=', userId)
+    .where('device_hash', '=', hashToken(deviceKey))
+    .orderBy('created_at', 'desc')
+    .executeTakeFirst();
+  return latest?.password_hash;
+}
+
+/** Anyone can sign up with an address, so a sign-up's password is taken only if it is the only one, or this device's. */
 export async function verifyEmail(
   { db, now }: Services,
-  { token, password }: { token: string; password?: string },
-): Promise<{ email: string }> {
+  { token, password, deviceKey }: { token: string; password?: string; deviceKey?: string },
+): Promise<{ email: string; signedIn?: SignedIn }> {
   const chosen = password === undefined ? undefined : await hashPassword(password);
   return db.transaction().execute(async (trx) => {
     const user = await lockUser(trx, (await spendToken(trx, now(), token, 'verify')).user_id);
     if (user?.verified_at !== null) throw new Refusal('link_invalid');
     const pending = await pendingHashesOf(trx, user.email);
-    if (!chosen && pending.length !== 1) throw new Refusal('password_needed');
+    const own = deviceKey && (await hashTypedOn(trx, user.id, deviceKey));
+    if (!chosen && !own && pending.length !== 1) throw new Refusal('password_needed');
     await trx
       .updateTable('users')
-      .set({ verified_at: now(), password_hash: chosen ?? pending[0] })
+      .set({ verified_at: now(), password_hash: chosen ?? own ?? pending[0] })
       .where('id', '=', user.id)
       .execute();
     await revokeAllOf(trx, user.id);
-    return { email: user.email };
+    return {
+      email: user.email,
+      signedIn: own || chosen ? await grantSignIn(trx, now(), user.id) : undefined,
+    };
   });
 }

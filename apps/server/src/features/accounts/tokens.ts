@@ -1,17 +1,18 @@
-import { randomBytes } from 'node:crypto';
+import type { SignedIn } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
-import { hashToken } from '../../http/caller';
+import { hashToken, newToken } from '../../http/caller';
 import type { Caller } from '../../http/caller';
 import { refuse } from '../../refusal';
+import { readAccount } from './queries';
 
 type Purpose = Row<'tokens'>['purpose'];
 
 const HOUR = 60 * 60 * 1000;
-const LIFETIME_MS: Record<Purpose, number> = {
+export const LIFETIME_MS: Record<Purpose, number> = {
   bearer: 90 * 24 * HOUR,
   verify: 24 * HOUR,
   reset: HOUR,
-  known: HOUR,
+  calendar: 100 * 365 * 24 * HOUR,
 };
 
 interface Grant {
@@ -20,7 +21,7 @@ interface Grant {
 }
 
 export async function issueToken(db: Database, now: number, { userId, purpose }: Grant): Promise<string> {
-  const token = randomBytes(32).toString('base64url');
+  const token = newToken();
   await db
     .insertInto('tokens')
     .values({
@@ -33,19 +34,9 @@ export async function issueToken(db: Database, now: number, { userId, purpose }:
   return token;
 }
 
-export async function countIssuedInLastHour(
-  db: Database,
-  now: number,
-  { userId, purpose }: Grant,
-): Promise<number> {
-  const recent = await db
-    .selectFrom('tokens')
-    .select('hash')
-    .where('user_id', '=', userId)
-    .where('purpose', '=', purpose)
-    .where('expires_at', '>', now + LIFETIME_MS[purpose] - HOUR)
-    .execute();
-  return recent.length;
+export async function grantSignIn(trx: Database, now: number, userId: string): Promise<SignedIn> {
+  const token = await issueToken(trx, now, { userId, purpose: 'bearer' });
+  return { token, account: await readAccount(trx, userId) };
 }
 
 /** Deleting the row is what makes a link work once, even when two requests race. */
@@ -83,6 +74,8 @@ export async function revokeToken(db: Database, tokenHash: string): Promise<void
 export async function revokeAllOf(db: Database, userId: string): Promise<void> {
   await db.deleteFrom('sign_ups').where('user_id', '=', userId).execute();
   await db.deleteFrom('tokens').where('user_id', '=', userId).execute();
+  await db.deleteFrom('answer_links').where('user_id', '=', userId).execute();
+  await db.deleteFrom('mail_queue').where('user_id', '=', userId).where('group_id', 'is', null).execute();
 }
 
 export async function deleteExpiredTokens(db: Database, now: number): Promise<void> {

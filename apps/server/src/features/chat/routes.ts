@@ -6,13 +6,13 @@ import { sendMessage } from './service';
 import { listUnread, markChatRead } from './unread';
 
 export const chatRoutes: Feature = ({ serve, onSocket, hub }, services) => {
-  const { db, bus } = services;
+  const { db } = services;
 
   serve(chatApi.listMessages, ({ member, query }) => listMessages(db, member.groupId, query));
 
   serve(chatApi.listUnreadChats, async ({ caller }) => ({ items: await listUnread(db, caller.userId) }));
 
-  serve(chatApi.markChatRead, async ({ caller: { userId }, body }) => {
+  serve(chatApi.markChatRead, async ({ caller: { userId }, body, services: { bus } }) => {
     await markChatRead(db, userId, body);
     announce(bus, 'unread.changed', body.groupId, { userId });
     return {};

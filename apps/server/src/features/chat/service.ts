@@ -5,8 +5,7 @@ import type { Database } from '../../database/tables';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
 import { membersOf } from '../groups/members';
-import { writeGroup } from '../groups/write-group';
-import { deliver, notify, withdraw } from '../notifications/notify';
+import { withdraw, writeAndNotify } from '../notifications/notify';
 import { findLastMessage } from './queries';
 
 async function appendMessage(trx: Database, now: number, senderId: string, sent: ChatSend): Promise<string> {
@@ -39,7 +38,7 @@ async function appendMessage(trx: Database, now: number, senderId: string, sent:
 /** Answers with the message's id. A clientId sent again gives the first message's, and tells nobody twice. */
 export async function sendMessage(services: Services, senderId: string, sent: ChatSend): Promise<string> {
   const { groupId, clientId } = sent;
-  const { id, notifications } = await writeGroup(services.db, groupId, async (trx) => {
+  const { id, isNew } = await writeAndNotify(services, groupId, async ({ trx, now, tell }) => {
     const memberIds = (await membersOf(trx, groupId)).map((member) => member.user_id);
     if (!memberIds.includes(senderId)) throw new Refusal('group_not_found');
     const earlier = await trx
@@ -49,25 +48,13 @@ export async function sendMessage(services: Services, senderId: string, sent: Ch
       .where('group_id', '=', groupId)
       .where('client_id', '=', clientId)
       .executeTakeFirst();
-    if (earlier) return { id: earlier.id };
-
-    const now = services.now();
+    if (earlier) return { id: earlier.id, isNew: false };
     const others = memberIds.filter((userId) => userId !== senderId);
     // An inbox holds one notification for a group's chat, however many messages wait.
     await withdraw(trx, groupId, groupId);
-    return {
-      id: await appendMessage(trx, now, senderId, sent),
-      notifications: await notify(trx, now, others, {
-        kind: 'chat_message',
-        groupId,
-        subjectId: groupId,
-        title: '',
-      }),
-    };
+    await tell(others, { kind: 'chat_message', groupId, subjectId: groupId, title: '' });
+    return { id: await appendMessage(trx, now, senderId, sent), isNew: true };
   });
-  if (notifications) {
-    services.bus.publish({ to: { groupId }, event: CHAT_MESSAGE, data: { id } });
-    deliver(services, notifications);
-  }
+  if (isNew) services.bus.publish({ to: { groupId }, event: CHAT_MESSAGE, data: { id } });
   return id;
 }

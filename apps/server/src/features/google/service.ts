@@ -5,7 +5,7 @@ import { hashToken } from '../../http/caller';
 import { toRefusal } from '../../http/errors';
 import { refuse } from '../../refusal';
 import type { Services } from '../../services';
-import { grantSignIn } from '../accounts/credentials';
+import { grantSignIn } from '../accounts/tokens';
 import { accountFor } from './link-account';
 import { newAttemptSecrets } from './provider';
 import type { GoogleIdentity, GoogleProvider } from './provider';

@@ -10,8 +10,11 @@ export async function unusedInviteCode(isTaken: (code: string) => Promise<unknow
   }
 }
 
-export function findGroupByCode(db: Database, code: string): Promise<{ id: string } | undefined> {
-  return db.selectFrom('groups').select('id').where('invite_code', '=', code).executeTakeFirst();
+export function findGroupByCode(
+  db: Database,
+  code: string,
+): Promise<{ id: string; name: string } | undefined> {
+  return db.selectFrom('groups').select(['id', 'name']).where('invite_code', '=', code).executeTakeFirst();
 }
 
 export function unusedGroupCode(db: Database): Promise<string> {

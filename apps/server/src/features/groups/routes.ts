@@ -1,6 +1,7 @@
 import { groupsApi } from '@tracker/rules';
 import type { Feature } from '../../http/router';
-import { replaceInviteCode } from './invite-code';
+import { Refusal } from '../../refusal';
+import { findGroupByCode, replaceInviteCode } from './invite-code';
 import { setRole } from './members';
 import { listGroups, readGroup } from './queries';
 import { createGroup, deleteGroupNamed, joinGroup, removeMember, renameGroup } from './service';
@@ -11,14 +12,22 @@ export const groupRoutes: Feature = ({ serve, throttle }, services) => {
 
   serve(groupsApi.listGroups, async ({ caller }) => ({ items: await listGroups(services, caller.userId) }));
 
-  serve(groupsApi.createGroup, async ({ caller: { userId }, body }) => {
+  serve(groupsApi.createGroup, async ({ caller: { userId }, body, services }) => {
     const groupId = await createGroup(services, userId, body);
     return readGroup(services, { groupId, userId });
   });
 
-  serve(groupsApi.joinGroup, async ({ caller: { userId }, body, request }) => {
+  serve(groupsApi.getInvitation, ({ query, request }) =>
+    throttle.codeGuess(request, async () => {
+      const group = await findGroupByCode(db, query.code);
+      if (!group) throw new Refusal('code_not_found');
+      return { groupName: group.name };
+    }),
+  );
+
+  serve(groupsApi.joinGroup, async ({ caller: { userId }, body, request, services }) => {
     const { groupId, isNewMember } = await throttle.codeGuess(request, () =>
-      joinGroup(services, userId, body.code),
+      joinGroup(services, userId, body),
     );
     return { ...(await readGroup(services, { groupId, userId })), isNewMember };
   });
@@ -45,12 +54,12 @@ export const groupRoutes: Feature = ({ serve, throttle }, services) => {
     return {};
   });
 
-  serve(groupsApi.leaveGroup, async ({ member }) => {
+  serve(groupsApi.leaveGroup, async ({ member, services }) => {
     await removeMember(services, member, { newCodes: false });
     return {};
   });
 
-  serve(groupsApi.deleteGroup, async ({ member, body }) => {
+  serve(groupsApi.deleteGroup, async ({ member, body, services }) => {
     await deleteGroupNamed(services, member.groupId, body.name);
     return {};
   });

@@ -36,10 +36,11 @@ export async function createGroup(
 export async function joinGroup(
   { db, now, bus }: Services,
   userId: string,
-  code: string,
+  { code, groupId }: { code: string; groupId?: string },
 ): Promise<{ groupId: string; isNewMember: boolean }> {
   const group = await findGroupByCode(db, code);
   if (!group) throw new Refusal('code_not_found');
+  if (groupId && groupId !== group.id) throw new Refusal('code_of_other_group');
   const isNewMember = await writeGroup(db, group.id, async (trx) => {
     // The code may have been replaced while this request waited for the lock.
     if (!(await findGroupByCode(trx, code))) throw new Refusal('code_not_found');

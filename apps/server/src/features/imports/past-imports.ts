@@ -29,6 +29,7 @@ const USES: Record<'players' | 'games', Use[]> = {
   players: [
     ['session_results', 'player_id'],
     ['tournament_entries', 'player_id'],
+    ['event_guests', 'player_id'],
   ],
   games: [
     ['sessions', 'game_id'],

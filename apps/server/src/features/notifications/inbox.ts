@@ -1,4 +1,4 @@
-import { INBOX_SIZE, toInstant } from '@tracker/rules';
+import { INBOX_SIZE, noticeChanges, toInstant } from '@tracker/rules';
 import type { InboxItem } from '@tracker/rules';
 import type { Database } from '../../database/tables';
 import { tournamentsEnteredBy } from '../tournaments/queries';
@@ -38,6 +38,8 @@ export async function readInbox(db: Database, userId: string, onlyId?: string): 
     subjectId: row.subject_id,
     title: row.title,
     startsAt: row.starts_at === null ? null : toInstant(row.starts_at),
+    place: row.place,
+    changes: noticeChanges.parse(JSON.parse(row.changes)),
     opponentName: row.opponent_name,
     createdAt: toInstant(row.created_at),
     isRead: row.is_read === 1,
@@ -57,6 +59,15 @@ export async function markRead(db: Database, userId: string, ids: string[]): Pro
     .set({ is_read: 1 })
     .where('user_id', '=', userId)
     .where('id', 'in', ids)
+    .execute();
+}
+
+export async function markSubjectRead(db: Database, userId: string, subjectId: string): Promise<void> {
+  await db
+    .updateTable('notifications')
+    .set({ is_read: 1 })
+    .where('user_id', '=', userId)
+    .where('subject_id', '=', subjectId)
     .execute();
 }
 

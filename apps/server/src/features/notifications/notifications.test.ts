@@ -3,7 +3,7 @@ import { describe, expect, it } from 'vitest';
 import { visitor } from '../../testing/client';
 import { connect } from '../../testing/socket';
 import { useServer } from '../../testing/test-server';
-import { deliver, notify } from './notify';
+import { writeAndNotify } from './notify';
 
 const site = useServer();
 const DAY = 24 * 3600_000;
@@ -13,7 +13,7 @@ async function tell(group, users, content = {}) {
   const userIds = users.map((user) => user.userId);
   const full = { kind: 'poll_created', groupId: group.id, subjectId: randomUUID(), title: 'May', ...content };
   site.advance(1);
-  deliver(services, await notify(services.db, site.now(), userIds, full));
+  await writeAndNotify(services, full.groupId, (write) => write.tell(userIds, full));
 }
 
 const kindsOf = async (user) => (await user.get('/notifications')).items.map((item) => item.kind);

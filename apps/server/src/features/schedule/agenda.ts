@@ -2,7 +2,7 @@ import { MAX_AGENDA_ITEMS } from '@tracker/rules';
 import type { Agenda } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import { membersOf } from '../groups/members';
-import { isUpcoming, readReplies } from './event-queries';
+import { isUpcoming, readAttendance } from './event-queries';
 import { summariseEvent } from './event-views';
 import { readVotes } from './poll-queries';
 import { summarisePoll } from './poll-views';
@@ -42,9 +42,9 @@ async function eventsAhead(db: Database, userId: string, now: number): Promise<A
     .orderBy('events.id')
     .limit(MAX_AGENDA_ITEMS)
     .execute();
-  const replies = await readReplies(db, events);
+  const attendanceOf = await readAttendance(db, events);
   return events.map((event) => ({
-    ...summariseEvent(event, userId, replies.get(event.id)),
+    ...summariseEvent(event, userId, attendanceOf(event)),
     groupName: event.groupName,
   }));
 }

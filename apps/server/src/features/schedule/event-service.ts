@@ -1,23 +1,24 @@
 import { randomUUID } from 'node:crypto';
-import { isEventOver, MAX_UPCOMING_EVENTS } from '@tracker/rules';
-import type { EventChanges, EventReply, NewEvent } from '@tracker/rules';
-import type { Database } from '../../database/tables';
+import { DEFAULT_EVENT_MINUTES, MAX_UPCOMING_EVENTS } from '@tracker/rules';
+import type { EventChanges, NewEvent } from '@tracker/rules';
 import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import { requireSecondTry } from '../groups/second-try';
-import { isUpcoming } from './event-queries';
+import type { NotifyingWrite } from '../notifications/notify';
+import { isUpcoming, requireUpcoming } from './event-queries';
 import type { EventRow } from './event-queries';
-import { aboutEvent } from './notices';
-import { memberIds } from './write-schedule';
-import type { ScheduleWrite } from './write-schedule';
+import { reminderTime } from './event-reminders';
+import { aboutEvent, changesAmong } from './notices';
+import { memberIds } from './people';
+import { askAgain, storeReply } from './replies';
 
 type EventFacts = Pick<
   EventRow,
-  'title' | 'place' | 'starts_at' | 'time_zone' | 'from_poll_id' | 'created_by'
+  'title' | 'place' | 'starts_at' | 'duration_min' | 'time_zone' | 'from_poll_id' | 'created_by'
 >;
 
 export async function insertEvent(
-  { trx, groupId, version, now }: ScheduleWrite,
+  { trx, groupId, version, now }: NotifyingWrite,
   facts: EventFacts,
   id: string = randomUUID(),
 ): Promise<EventRow> {
@@ -35,6 +36,7 @@ export async function insertEvent(
     group_id: groupId,
     seq: version,
     is_cancelled: 0,
+    remind_at: reminderTime(facts.starts_at, now),
     revision: 0,
     changed_at: now,
   };
@@ -42,36 +44,35 @@ export async function insertEvent(
   return event;
 }
 
-export async function createEvent(write: ScheduleWrite, member: Member, fields: NewEvent): Promise<string> {
+export async function createEvent(write: NotifyingWrite, member: Member, fields: NewEvent): Promise<string> {
   const { id = randomUUID() } = fields;
   const earlier = await write.trx.selectFrom('events').selectAll().where('id', '=', id).executeTakeFirst();
   if (earlier) {
     requireSecondTry(member, earlier.group_id, earlier.created_by);
     await editEvent(write, earlier, member, { place: null, ...fields });
-    if (Date.parse(fields.startsAt) !== earlier.starts_at)
-      await storeReply(write.trx, earlier, member, 'yes');
+
     return id;
   }
   const facts = {
     title: fields.title,
     place: fields.place || null,
     starts_at: Date.parse(fields.startsAt),
+    duration_min: fields.durationMin ?? DEFAULT_EVENT_MINUTES,
     time_zone: fields.timeZone ?? null,
     from_poll_id: null,
     created_by: member.userId,
   };
   const event = await insertEvent(write, facts, id);
-  await storeReply(write.trx, event, member, 'yes');
+  await storeReply(write.trx, event, member.userId, 'yes');
   await write.tell(await memberIds(write, member), aboutEvent('event_created', event));
   return event.id;
 }
 
-function requireUpcoming(event: EventRow, now: number): void {
-  if (event.is_cancelled) throw new Refusal('event_cancelled');
-  if (isEventOver(event.starts_at, now)) throw new Refusal('event_over');
-}
-
-function revise({ trx, now }: ScheduleWrite, event: EventRow, changes: Partial<EventRow>): Promise<EventRow> {
+function revise(
+  { trx, now }: NotifyingWrite,
+  event: EventRow,
+  changes: Partial<EventRow>,
+): Promise<EventRow> {
   return trx
     .updateTable('events')
     .set({ ...changes, revision: event.revision + 1, changed_at: now })
@@ -81,7 +82,7 @@ function revise({ trx, now }: ScheduleWrite, event: EventRow, changes: Partial<E
 }
 
 export async function editEvent(
-  write: ScheduleWrite,
+  write: NotifyingWrite,
   event: EventRow,
   member: Member,
   changes: EventChanges,
@@ -90,42 +91,33 @@ export async function editEvent(
   const title = changes.title ?? event.title;
   const place = changes.place === undefined ? event.place : changes.place || null;
   const startsAt = changes.startsAt ? Date.parse(changes.startsAt) : event.starts_at;
+  const minutes = changes.durationMin ?? event.duration_min;
   const isMoved = startsAt !== event.starts_at;
-  if (!isMoved && title === event.title && place === event.place) return;
+  const news = changesAmong({
+    time: isMoved,
+    place: place !== event.place,
+    title: title !== event.title,
+    length: minutes !== event.duration_min,
+  });
+  if (news.length === 0) return;
   if (isMoved && startsAt <= write.now) throw new Refusal('date_in_past');
-
-  if (isMoved) await write.trx.deleteFrom('event_replies').where('event_id', '=', event.id).execute();
-  const revised = await revise(write, event, { title, place, starts_at: startsAt });
-  await write.tell(await memberIds(write, member), aboutEvent('event_changed', revised));
+  if (isMoved) await askAgain(write.trx, event, member);
+  const revised = await revise(write, event, {
+    title,
+    place,
+    starts_at: startsAt,
+    duration_min: minutes,
+    remind_at: isMoved ? reminderTime(startsAt, write.now) : event.remind_at,
+  });
+  await write.tell(await memberIds(write, member), {
+    ...aboutEvent('event_changed', revised),
+    changes: news,
+  });
 }
 
-export async function cancelEvent(write: ScheduleWrite, event: EventRow, member: Member): Promise<void> {
+export async function cancelEvent(write: NotifyingWrite, event: EventRow, member: Member): Promise<void> {
   if (event.is_cancelled) return;
   requireUpcoming(event, write.now);
   await revise(write, event, { is_cancelled: 1 });
   await write.tell(await memberIds(write, member), aboutEvent('event_cancelled', event));
-}
-
-async function storeReply(
-  trx: Database,
-  event: EventRow,
-  { userId }: Member,
-  answer: EventReply['answer'],
-): Promise<void> {
-  await trx
-    .insertInto('event_replies')
-    .values({ event_id: event.id, user_id: userId, answer })
-    .onConflict((conflict) => conflict.columns(['event_id', 'user_id']).doUpdateSet({ answer }))
-    .execute();
-}
-
-export async function replyToEvent(
-  { trx, now }: ScheduleWrite,
-  event: EventRow,
-  member: Member,
-  { answer, startsAt }: EventReply,
-): Promise<void> {
-  requireUpcoming(event, now);
-  if (startsAt && Date.parse(startsAt) !== event.starts_at) throw new Refusal('event_moved');
-  await storeReply(trx, event, member, answer);
 }

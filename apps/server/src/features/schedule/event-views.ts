@@ -1,16 +1,16 @@
-import { fromCursor, PAGE_SIZE, toCursor, toInstant } from '@tracker/rules';
+import { compareNames, fromCursor, PAGE_SIZE, pathTo, toCursor, toInstant } from '@tracker/rules';
 import type { EventDetail, EventSummary } from '@tracker/rules';
-import type { Row } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import type { Services } from '../../services';
-import { findEvent, isUpcoming, readReplies } from './event-queries';
-import type { EventRow } from './event-queries';
+import { readRoster } from '../players/roster';
+import { findEvent, isUpcoming, readAttendance } from './event-queries';
+import type { Attendance, EventRow } from './event-queries';
 import { canManage, readAttendees } from './people';
 
 export function summariseEvent(
   event: EventRow,
   userId: string,
-  replies: Row<'event_replies'>[] = [],
+  { replies, guestIds }: Attendance = { replies: new Map(), guestIds: new Set() },
 ): EventSummary {
   return {
     id: event.id,
@@ -18,29 +18,35 @@ export function summariseEvent(
     title: event.title,
     place: event.place,
     startsAt: toInstant(event.starts_at),
+    durationMin: event.duration_min,
     timeZone: event.time_zone,
     status: event.is_cancelled ? 'cancelled' : 'scheduled',
     fromPollId: event.from_poll_id,
-    myReply: replies.find((reply) => reply.user_id === userId)?.answer ?? null,
-    going: replies.filter((reply) => reply.answer === 'yes').length,
+    myReply: replies.get(userId)?.answer ?? null,
+    going: [...replies.values()].filter((reply) => reply.answer === 'yes').length + guestIds.size,
   };
 }
 
 export function linkToEvent({ publicUrl }: Services, event: EventRow): string {
-  return `${publicUrl()}/groups/${event.group_id}/nights/${event.id}`;
+  return publicUrl() + pathTo('event', { groupId: event.group_id, eventId: event.id });
 }
 
 export async function readEvent(services: Services, member: Member, eventId: string): Promise<EventDetail> {
   const { db } = services;
   const event = await findEvent(db, member.groupId, eventId);
-  const replies = (await readReplies(db, [event])).get(eventId);
-  const answers = new Map(replies?.map((reply) => [reply.user_id, reply.answer]));
+  const attendance = (await readAttendance(db, [event]))(event);
+  const guestIds = [...attendance.guestIds];
+  const guests = await readRoster(db, member.groupId, guestIds);
   const attendees = await readAttendees(db, member);
   return {
-    ...summariseEvent(event, member.userId, replies),
+    ...summariseEvent(event, member.userId, attendance),
     canManage: canManage(member, event),
     link: linkToEvent(services, event),
-    people: attendees.map((attendee) => ({ ...attendee, reply: answers.get(attendee.userId) ?? null })),
+    people: attendees.map((attendee) => {
+      const { answer = null, isNoted = false } = attendance.replies.get(attendee.userId) ?? {};
+      return { ...attendee, reply: answer, isNoted };
+    }),
+    guests: guestIds.map((id) => guests.tag(id)).sort((a, b) => compareNames(a.name, b.name)),
   };
 }
 
@@ -66,9 +72,9 @@ export async function listEvents(
   const last = behind.length > PAGE_SIZE ? behind[PAGE_SIZE - 1] : undefined;
 
   const events = [...ahead, ...behind.slice(0, PAGE_SIZE)];
-  const replies = await readReplies(db, events);
+  const attendanceOf = await readAttendance(db, events);
   return {
-    items: events.map((event) => summariseEvent(event, userId, replies.get(event.id))),
+    items: events.map((event) => summariseEvent(event, userId, attendanceOf(event))),
     nextCursor: last ? toCursor(last.starts_at, last.seq) : null,
   };
 }

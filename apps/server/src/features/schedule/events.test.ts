@@ -31,7 +31,7 @@ describe('an event', () => {
     );
   });
 
-  it('keeps its replies through an edit, and asks everyone again after a move', async () => {
+  it('keeps its replies through an edit, and asks everyone else again after a move', async () => {
     const { Ana, Ben, Cy, makeEvent, inHours, told } = await createScheduleGroup(site);
     const event = await makeEvent(Ben, { place: 'The club' });
     expect(await Cy.refusal('PATCH', event.path, { title: 'Mine' })).toBe('403 organisers_only');
@@ -45,7 +45,7 @@ describe('an event', () => {
     expect(await Ben.refusal('PATCH', event.path, { startsAt: inHours(-1) })).toBe('400 date_in_past');
     const moved = await Ben.patch(event.path, { startsAt: inHours(72), place: null });
     expect(moved).toMatchObject({ title: 'Azul night', place: null, startsAt: inHours(72) });
-    expect(replies(moved)).toEqual([null, null, null]);
+    expect(replies(moved)).toEqual([null, 'yes', null]);
     expect(await told('event_changed')).toEqual([1, 1, 2]);
     const toOldTime = { answer: 'yes', startsAt: event.startsAt };
     expect(await Cy.refusal('PUT', `${event.path}/reply`, toOldTime)).toBe('409 event_moved');
@@ -131,8 +131,16 @@ describe('the calendar file', () => {
     );
     fc.assert(
       fc.property(fc.string({ unit: pieces, minLength: 1, maxLength: 100, size: 'max' }), (title) => {
-        const row = { id: 'night', title, place: null, starts_at: 4e12, changed_at: 2e12, revision: 0 };
-        const file = toCalendarFile(row, 'https://games.example/night');
+        const row = {
+          id: 'night',
+          title,
+          place: null,
+          duration_min: 240,
+          starts_at: 4e12,
+          changed_at: 2e12,
+          revision: 0,
+        };
+        const file = toCalendarFile([{ event: row, link: 'https://games.example/night' }]);
         expect(parse(file).summary).toBe(title.replaceAll('\r', '\n'));
         for (const line of file.split('\r\n')) expect(Buffer.byteLength(line)).toBeLessThanOrEqual(75);
       }),

@@ -4,9 +4,10 @@ import type { Database } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import { membersOf } from '../groups/members';
+import type { NotifyingWrite } from '../notifications/notify';
 import { readRoster } from '../players/roster';
 
-/** The group's current members, by name. Guests have no account, so they neither vote nor reply. */
+/** The group's current members, by name. */
 export async function readAttendees(db: Database, { groupId, userId }: Member): Promise<Attendee[]> {
   const memberIds = new Set((await membersOf(db, groupId)).map((member) => member.user_id));
   const roster = await readRoster(db, groupId);
@@ -17,6 +18,11 @@ export async function readAttendees(db: Database, { groupId, userId }: Member): 
         : [],
     )
     .sort((a, b) => compareNames(a.name, b.name) || compareNames(a.userId, b.userId));
+}
+
+export async function memberIds({ trx, groupId }: NotifyingWrite, except?: Member): Promise<string[]> {
+  const members = await membersOf(trx, groupId);
+  return members.map((member) => member.user_id).filter((userId) => userId !== except?.userId);
 }
 
 interface Created {

@@ -1,30 +1,22 @@
+import { DEFAULT_EVENT_MINUTES } from '@tracker/rules';
 import type { Member } from '../../http/caller';
 import { announce } from '../../realtime/announce';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
-import { membersOf } from '../groups/members';
+import { writeAndNotify } from '../notifications/notify';
+import type { NotifyingWrite } from '../notifications/notify';
 import { insertEvent } from './event-service';
-import { aboutEvent, aboutPoll } from './notices';
-import { pickersOf } from './people';
-import { findEventIdOf, isOpen, readVotes, updatePoll } from './poll-queries';
+import { aboutEvent, askForPick } from './notices';
+import { memberIds } from './people';
+import { findEventOf, isOpen, readVotes, updatePoll } from './poll-queries';
 import type { PollRow } from './poll-queries';
-import { memberIds, writeSchedule } from './write-schedule';
-import type { ScheduleWrite } from './write-schedule';
 
 const POLLS_PER_SWEEP = 200;
 
-async function askForPick(write: ScheduleWrite, poll: PollRow, closedBy?: Member): Promise<void> {
-  const pickers = pickersOf(poll, await membersOf(write.trx, write.groupId));
-  await write.tell(
-    pickers.filter((userId) => userId !== closedBy?.userId),
-    aboutPoll('poll_closed', poll),
-  );
-}
-
-export async function closePoll(write: ScheduleWrite, poll: PollRow, member: Member): Promise<void> {
+export async function closePoll(write: NotifyingWrite, poll: PollRow, member: Member): Promise<void> {
   if (!isOpen(poll, write.now)) return;
   await updatePoll(write.trx, poll.id, { closes_at: write.now, awaits_closing: 0 });
-  await askForPick(write, poll, member);
+  await askForPick(write, 'poll_closed', poll, member);
 }
 
 /** Clearing the flag and storing the notification commit together, so it is sent once across restarts and processes. */
@@ -38,7 +30,7 @@ export async function announceClosedPolls(services: Services): Promise<void> {
     .limit(POLLS_PER_SWEEP)
     .execute();
   for (const { id, group_id: groupId } of due) {
-    await writeSchedule(services, groupId, async (write) => {
+    await writeAndNotify(services, groupId, async (write) => {
       const claimed = await write.trx
         .updateTable('polls')
         .set({ awaits_closing: 0 })
@@ -47,19 +39,24 @@ export async function announceClosedPolls(services: Services): Promise<void> {
         .where('closes_at', '<=', write.now)
         .returningAll()
         .executeTakeFirst();
-      if (claimed) await askForPick(write, claimed);
+      if (claimed) await askForPick(write, 'poll_closed', claimed);
     });
     announce(services.bus, 'schedule.changed', groupId);
   }
 }
 
 /** Answers with the id of the poll's one event. */
-export async function pickDate(write: ScheduleWrite, poll: PollRow, optionId: string): Promise<string> {
+export async function pickDate(
+  write: NotifyingWrite,
+  poll: PollRow,
+  member: Member,
+  optionId: string,
+): Promise<string> {
   const { trx } = write;
   const { options, ballotOf } = await readVotes(trx, poll.id);
   const option = options.find(({ id }) => id === optionId);
   if (!option) throw new Refusal('option_not_found');
-  const earlierEventId = await findEventIdOf(trx, poll.id);
+  const earlierEventId = (await findEventOf(trx, poll.id))?.id;
   if (earlierEventId) {
     if (poll.chosen_option_id === optionId) return earlierEventId;
     throw new Refusal('already_picked', { existingId: earlierEventId });
@@ -73,6 +70,7 @@ export async function pickDate(write: ScheduleWrite, poll: PollRow, optionId: st
     time_zone,
     created_by,
     starts_at,
+    duration_min: DEFAULT_EVENT_MINUTES,
     from_poll_id: poll.id,
   });
   await updatePoll(trx, poll.id, { chosen_option_id: optionId, awaits_closing: 0 });
@@ -83,6 +81,6 @@ export async function pickDate(write: ScheduleWrite, poll: PollRow, optionId: st
     return answer ? { event_id: event.id, user_id: userId, answer } : [];
   });
   if (replies.length > 0) await trx.insertInto('event_replies').values(replies).execute();
-  await write.tell(members, aboutEvent('date_chosen', event));
+  await write.tell(members, { ...aboutEvent('date_chosen', event), actorId: member.userId });
   return event.id;
 }

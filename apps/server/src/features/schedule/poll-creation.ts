@@ -6,12 +6,12 @@ import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import { requireSecondTry } from '../groups/second-try';
 import { retitle } from '../notifications/notify';
-import { aboutPoll } from './notices';
+import type { NotifyingWrite } from '../notifications/notify';
+import { aboutPoll, changesAmong, tellOfPollChange } from './notices';
+import { memberIds } from './people';
 import { readUndecidedPolls, readVotes, updatePoll } from './poll-queries';
 import type { PollRow } from './poll-queries';
 import { checkClosingTime, insertOptions, requireOpen } from './poll-service';
-import { memberIds } from './write-schedule';
-import type { ScheduleWrite } from './write-schedule';
 
 type TypedColumn = 'title' | 'place' | 'time_zone' | 'closes_at' | 'last_option_at' | 'awaits_closing';
 
@@ -32,7 +32,13 @@ function checkPoll(fields: NewPoll, now: number): { times: number[]; columns: Pi
 }
 
 /** Dates that stay keep their votes. */
-async function revisePoll({ trx, now }: ScheduleWrite, poll: PollRow, fields: NewPoll): Promise<void> {
+async function revisePoll(
+  write: NotifyingWrite,
+  poll: PollRow,
+  member: Member,
+  fields: NewPoll,
+): Promise<void> {
+  const { trx, now } = write;
   requireOpen(poll, now);
   const { times, columns } = checkPoll(fields, now);
   const stored = (await readVotes(trx, poll.id)).options.map((option) => Date.parse(option.startsAt));
@@ -42,21 +48,20 @@ async function revisePoll({ trx, now }: ScheduleWrite, poll: PollRow, fields: Ne
     .where('poll_id', '=', poll.id)
     .where('starts_at', 'not in', times)
     .execute();
-  await insertOptions(
-    trx,
-    poll.id,
-    times.filter((time) => !stored.includes(time)),
-  );
+  const added = times.filter((time) => !stored.includes(time));
+  await insertOptions(trx, poll.id, added);
   await retitle(trx, poll.group_id, poll.id, fields.title);
+  const news = changesAmong({ date_added: added.length > 0, place: columns.place !== poll.place });
+  await tellOfPollChange(write, { ...poll, ...columns }, member, news);
 }
 
-export async function createPoll(write: ScheduleWrite, member: Member, fields: NewPoll): Promise<string> {
+export async function createPoll(write: NotifyingWrite, member: Member, fields: NewPoll): Promise<string> {
   const { trx, groupId, now } = write;
   const { id = randomUUID() } = fields;
   const earlier = await trx.selectFrom('polls').selectAll().where('id', '=', id).executeTakeFirst();
   if (earlier) {
     requireSecondTry(member, earlier.group_id, earlier.created_by);
-    await revisePoll(write, earlier, fields);
+    await revisePoll(write, earlier, member, fields);
     return id;
   }
 

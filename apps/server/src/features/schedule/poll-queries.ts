@@ -57,13 +57,8 @@ export async function readVotes(db: Database, pollId: string): Promise<PollVotes
   return { options: [...options.values()], ballotOf: (userId) => ({ answers: answers.get(userId) ?? {} }) };
 }
 
-export async function findEventIdOf(db: Database, pollId: string): Promise<string | null> {
-  const event = await db
-    .selectFrom('events')
-    .select('id')
-    .where('from_poll_id', '=', pollId)
-    .executeTakeFirst();
-  return event?.id ?? null;
+export function findEventOf(db: Database, pollId: string): Promise<Row<'events'> | undefined> {
+  return db.selectFrom('events').selectAll().where('from_poll_id', '=', pollId).executeTakeFirst();
 }
 
 export async function updatePoll(

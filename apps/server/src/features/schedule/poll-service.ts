@@ -1,16 +1,24 @@
 import { randomUUID } from 'node:crypto';
-import { canRemindAgain, closingProblem, dateProblems, MAX_POLL_OPTIONS, owesAnswer } from '@tracker/rules';
-import type { Votes } from '@tracker/rules';
+import {
+  canRemindAgain,
+  closingProblem,
+  dateProblems,
+  defaultClosingTime,
+  MAX_POLL_OPTIONS,
+  MIN_POLL_OPTIONS,
+  owesAnswer,
+} from '@tracker/rules';
+import type { PollChanges, Votes } from '@tracker/rules';
 import type { Database } from '../../database/tables';
 import { toFlag } from '../../database/tables/flag';
 import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
-import { withdraw } from '../notifications/notify';
-import { aboutPoll } from './notices';
+import { retitle, withdraw } from '../notifications/notify';
+import type { NotifyingWrite } from '../notifications/notify';
+import { aboutPoll, askForPick, changesAmong, tellOfPollChange } from './notices';
+import { memberIds } from './people';
 import { isOpen, readVotes, updatePoll } from './poll-queries';
 import type { PollRow } from './poll-queries';
-import { memberIds } from './write-schedule';
-import type { ScheduleWrite } from './write-schedule';
 
 export function checkClosingTime(
   closing: string | null | undefined,
@@ -32,14 +40,25 @@ export async function insertOptions(trx: Database, pollId: string, times: number
   if (rows.length > 0) await trx.insertInto('poll_options').values(rows).execute();
 }
 
+function requireUnpicked(poll: PollRow): void {
+  if (poll.chosen_option_id !== null) throw new Refusal('already_picked');
+}
+
+async function membersOwing(write: NotifyingWrite, poll: PollRow): Promise<string[]> {
+  const { options, ballotOf } = await readVotes(write.trx, poll.id);
+  return (await memberIds(write)).filter((userId) => owesAnswer(ballotOf(userId), options, write.now));
+}
+
 export async function castVotes(
-  { trx, now }: ScheduleWrite,
+  write: NotifyingWrite,
   poll: PollRow,
-  { userId }: Member,
+  member: Member,
   votes: Votes,
 ): Promise<void> {
+  const { trx, now } = write;
+  const { userId } = member;
   requireOpen(poll, now);
-  const { options } = await readVotes(trx, poll.id);
+  const { options, ballotOf } = await readVotes(trx, poll.id);
   for (const { optionId, answer } of votes) {
     if (!options.some((option) => option.id === optionId)) throw new Refusal('option_not_found');
     await trx
@@ -48,9 +67,18 @@ export async function castVotes(
       .onConflict((conflict) => conflict.columns(['option_id', 'user_id']).doUpdateSet({ answer }))
       .execute();
   }
+  const wasLast =
+    owesAnswer(ballotOf(userId), options, now) && (await membersOwing(write, poll)).length === 0;
+  if (wasLast) await askForPick(write, 'poll_answered', poll, member);
 }
 
-export async function addOption({ trx, now }: ScheduleWrite, poll: PollRow, startsAt: string): Promise<void> {
+export async function addOption(
+  write: NotifyingWrite,
+  poll: PollRow,
+  member: Member,
+  startsAt: string,
+): Promise<void> {
+  const { trx, now } = write;
   requireOpen(poll, now);
   const { options } = await readVotes(trx, poll.id);
   if (options.length >= MAX_POLL_OPTIONS) throw new Refusal('poll_date_count');
@@ -58,34 +86,70 @@ export async function addOption({ trx, now }: ScheduleWrite, poll: PollRow, star
   const problem = dateProblems([...options.map((option) => Date.parse(option.startsAt)), time], now).at(-1);
   if (problem) throw new Refusal(problem);
   await insertOptions(trx, poll.id, [time]);
-  await updatePoll(trx, poll.id, { last_option_at: Math.max(poll.last_option_at, time) });
+  await updatePoll(trx, poll.id, { last_option_at: Math.max(poll.last_option_at, time), reminded_at: null });
+  await tellOfPollChange(write, poll, member, ['date_added']);
 }
 
-export async function setClosingTime(
-  { trx, now }: ScheduleWrite,
+export async function removeOption(
+  write: NotifyingWrite,
   poll: PollRow,
-  closing: string | null,
+  member: Member,
+  optionId: string,
 ): Promise<void> {
-  if (poll.chosen_option_id !== null) throw new Refusal('already_picked');
-  const closesAt = checkClosingTime(closing, [poll.last_option_at], now);
-  await updatePoll(trx, poll.id, { closes_at: closesAt, awaits_closing: toFlag(closesAt !== null) });
+  const { trx, now } = write;
+  requireUnpicked(poll);
+  const { options } = await readVotes(trx, poll.id);
+  const times = options.filter(({ id }) => id !== optionId).map((option) => Date.parse(option.startsAt));
+  if (times.length === options.length) return;
+  if (times.length < MIN_POLL_OPTIONS) throw new Refusal('poll_date_count');
+  const last = Math.max(...times);
+  const closesTooLate = poll.closes_at !== null && poll.closes_at > last;
+  await trx.deleteFrom('poll_options').where('id', '=', optionId).execute();
+  await updatePoll(trx, poll.id, {
+    last_option_at: last,
+    closes_at: closesTooLate ? defaultClosingTime([last], now, poll.time_zone) : poll.closes_at,
+  });
+  await tellOfPollChange(write, poll, member, ['date_removed']);
 }
 
-export async function remindVoters(write: ScheduleWrite, poll: PollRow, member: Member): Promise<number> {
+export async function editPoll(
+  write: NotifyingWrite,
+  poll: PollRow,
+  member: Member,
+  changes: PollChanges,
+): Promise<void> {
+  const { trx, now } = write;
+  requireUnpicked(poll);
+  const edited = { ...poll, title: changes.title ?? poll.title };
+  if (changes.place !== undefined) edited.place = changes.place || null;
+  if (changes.closesAt !== undefined) {
+    edited.closes_at = checkClosingTime(changes.closesAt, [poll.last_option_at], now);
+    edited.awaits_closing = toFlag(edited.closes_at !== null);
+  }
+  const reopened = !isOpen(poll, now) && isOpen(edited, now);
+  if (reopened) edited.reminded_at = null;
+  await updatePoll(trx, poll.id, edited);
+  await retitle(trx, poll.group_id, poll.id, edited.title);
+  const news = changesAmong({
+    reopened,
+    title: edited.title !== poll.title,
+    place: edited.place !== poll.place,
+  });
+  await tellOfPollChange(write, edited, member, news);
+}
+
+export async function remindVoters(write: NotifyingWrite, poll: PollRow, member: Member): Promise<number> {
   const { trx, now } = write;
   requireOpen(poll, now);
   if (!canRemindAgain(poll.reminded_at, now)) throw new Refusal('reminded_today');
-  const { options, ballotOf } = await readVotes(trx, poll.id);
-  const owing = (await memberIds(write, member)).filter((userId) =>
-    owesAnswer(ballotOf(userId), options, now),
-  );
+  const owing = (await membersOwing(write, poll)).filter((userId) => userId !== member.userId);
   if (owing.length === 0) throw new Refusal('nobody_to_remind');
   await updatePoll(trx, poll.id, { reminded_at: now });
   await write.tell(owing, aboutPoll('poll_reminder', poll));
   return owing.length;
 }
 
-export async function deletePoll({ trx }: ScheduleWrite, poll: PollRow): Promise<void> {
+export async function deletePoll({ trx }: NotifyingWrite, poll: PollRow): Promise<void> {
   await withdraw(trx, poll.group_id, poll.id);
   await trx.deleteFrom('polls').where('id', '=', poll.id).execute();
 }

@@ -1,11 +1,12 @@
-import { owesAnswer, suggestDate, toInstant } from '@tracker/rules';
+import { owesAnswer, pathTo, suggestDate, toInstant } from '@tracker/rules';
 import type { Poll, PollSummary } from '@tracker/rules';
 import type { Row } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import type { Services } from '../../services';
 import { membersOf } from '../groups/members';
+import { summariseEvent } from './event-views';
 import { canManage, pickersOf, readAttendees } from './people';
-import { findEventIdOf, findPoll, isOpen, readUndecidedPolls, readVotes } from './poll-queries';
+import { findEventOf, findPoll, isOpen, readUndecidedPolls, readVotes } from './poll-queries';
 import type { PollRow, PollVotes } from './poll-queries';
 
 interface Viewpoint {
@@ -57,17 +58,19 @@ export async function readPoll(
   const poll = await findPoll(db, groupId, pollId);
   const votes = await readVotes(db, pollId);
   const view = { userId, members: await membersOf(db, groupId), now: now() };
+  const event = await findEventOf(db, pollId);
   const attendees = await readAttendees(db, member);
   const voters = attendees.map((attendee) => ({ ...attendee, ...votes.ballotOf(attendee.userId) }));
   return {
     ...summarisePoll(poll, votes, view),
     suggestedOptionId: suggestDate(votes.options, voters, view.now)?.optionId ?? null,
     chosenOptionId: poll.chosen_option_id,
-    eventId: await findEventIdOf(db, pollId),
+    eventId: event?.id ?? null,
+    event: event ? summariseEvent(event, userId) : null,
     createdBy: poll.created_by,
     remindedAt: instantOrNull(poll.reminded_at),
     canManage: canManage(member, poll),
-    link: `${publicUrl()}/groups/${groupId}/polls/${pollId}`,
+    link: publicUrl() + pathTo('poll', { groupId, pollId }),
     voters,
   };
 }

@@ -1,32 +1,37 @@
-import { scheduleApi } from '@tracker/rules';
+import { calendarFileName, scheduleApi } from '@tracker/rules';
 import type { Member } from '../../http/caller';
 import type { Feature } from '../../http/router';
+import { writeAndNotify } from '../notifications/notify';
+import type { NotifyingWrite } from '../notifications/notify';
 import { readAgenda } from './agenda';
+import { feedRoutes } from './calendar-feed';
 import { toCalendarFile } from './calendar-file';
 import { findEvent } from './event-queries';
 import type { EventRow } from './event-queries';
-import { cancelEvent, createEvent, editEvent, replyToEvent } from './event-service';
+import { remindOfEvents } from './event-reminders';
+import { cancelEvent, createEvent, editEvent } from './event-service';
 import { linkToEvent, listEvents, readEvent } from './event-views';
+import { linkRoutes } from './link-routes';
+import { composeScheduleMail } from './mails';
 import { requireManager } from './people';
 import { announceClosedPolls, closePoll, pickDate } from './poll-closing';
 import { createPoll } from './poll-creation';
 import { findPoll } from './poll-queries';
 import type { PollRow } from './poll-queries';
-import { addOption, castVotes, deletePoll, remindVoters, setClosingTime } from './poll-service';
+import { addOption, castVotes, deletePoll, editPoll, remindVoters, removeOption } from './poll-service';
 import { listPolls, readPoll } from './poll-views';
-import { writeSchedule } from './write-schedule';
-import type { ScheduleWrite } from './write-schedule';
+import { noteReply, replyToEvent } from './replies';
 
-const CLOSING_SWEEP_MS = 5000;
+const SWEEP_MS = 5000;
 
 const pollRoutes: Feature = ({ serve, every }, services) => {
   /** A change that only the poll's creator or an admin may make. */
   function manage<Result>(
     member: Member,
     pollId: string,
-    change: (write: ScheduleWrite, poll: PollRow) => Promise<Result>,
+    change: (write: NotifyingWrite, poll: PollRow) => Promise<Result>,
   ): Promise<Result> {
-    return writeSchedule(services, member.groupId, async (write) => {
+    return writeAndNotify(services, member.groupId, async (write) => {
       const poll = await findPoll(write.trx, member.groupId, pollId);
       requireManager(member, poll);
       return change(write, poll);
@@ -38,24 +43,29 @@ const pollRoutes: Feature = ({ serve, every }, services) => {
   serve(scheduleApi.getPoll, ({ member, params }) => readPoll(services, member, params.pollId));
 
   serve(scheduleApi.createPoll, async ({ member, body }) => {
-    const pollId = await writeSchedule(services, member.groupId, (write) => createPoll(write, member, body));
+    const pollId = await writeAndNotify(services, member.groupId, (write) => createPoll(write, member, body));
     return readPoll(services, member, pollId);
   });
 
   serve(scheduleApi.vote, async ({ member, params: { groupId, pollId }, body }) => {
-    await writeSchedule(services, groupId, async (write) =>
+    await writeAndNotify(services, groupId, async (write) =>
       castVotes(write, await findPoll(write.trx, groupId, pollId), member, body.votes),
     );
     return readPoll(services, member, pollId);
   });
 
   serve(scheduleApi.addPollOption, async ({ member, params: { pollId }, body }) => {
-    await manage(member, pollId, (write, poll) => addOption(write, poll, body.startsAt));
+    await manage(member, pollId, (write, poll) => addOption(write, poll, member, body.startsAt));
     return readPoll(services, member, pollId);
   });
 
-  serve(scheduleApi.setClosingTime, async ({ member, params: { pollId }, body }) => {
-    await manage(member, pollId, (write, poll) => setClosingTime(write, poll, body.closesAt));
+  serve(scheduleApi.removePollOption, async ({ member, params: { pollId, optionId } }) => {
+    await manage(member, pollId, (write, poll) => removeOption(write, poll, member, optionId));
+    return readPoll(services, member, pollId);
+  });
+
+  serve(scheduleApi.editPoll, async ({ member, params: { pollId }, body }) => {
+    await manage(member, pollId, (write, poll) => editPoll(write, poll, member, body));
     return readPoll(services, member, pollId);
   });
 
@@ -70,7 +80,7 @@ const pollRoutes: Feature = ({ serve, every }, services) => {
 
   serve(scheduleApi.pickDate, async ({ member, params, body }) => {
     const eventId = await manage(member, params.pollId, (write, poll) =>
-      pickDate(write, poll, body.optionId),
+      pickDate(write, poll, member, body.optionId),
     );
     return readEvent(services, member, eventId);
   });
@@ -80,18 +90,18 @@ const pollRoutes: Feature = ({ serve, every }, services) => {
     return {};
   });
 
-  every(CLOSING_SWEEP_MS, () => announceClosedPolls(services));
+  every(SWEEP_MS, () => announceClosedPolls(services));
 };
 
-const eventRoutes: Feature = ({ serve }, services) => {
+const eventRoutes: Feature = ({ serve, every }, services) => {
   const { db, now } = services;
 
   async function changeEvent(
     member: Member,
     eventId: string,
-    change: (write: ScheduleWrite, event: EventRow) => Promise<void>,
+    change: (write: NotifyingWrite, event: EventRow) => Promise<void>,
   ): ReturnType<typeof readEvent> {
-    await writeSchedule(services, member.groupId, async (write) =>
+    await writeAndNotify(services, member.groupId, async (write) =>
       change(write, await findEvent(write.trx, member.groupId, eventId)),
     );
     return readEvent(services, member, eventId);
@@ -104,7 +114,7 @@ const eventRoutes: Feature = ({ serve }, services) => {
   serve(scheduleApi.getEvent, ({ member, params }) => readEvent(services, member, params.eventId));
 
   serve(scheduleApi.createEvent, async ({ member, body }) => {
-    const eventId = await writeSchedule(services, member.groupId, (write) =>
+    const eventId = await writeAndNotify(services, member.groupId, (write) =>
       createEvent(write, member, body),
     );
     return readEvent(services, member, eventId);
@@ -128,14 +138,24 @@ const eventRoutes: Feature = ({ serve }, services) => {
     changeEvent(member, params.eventId, (write, event) => replyToEvent(write, event, member, body)),
   );
 
+  serve(scheduleApi.noteReply, ({ member, params: { eventId, playerId }, body }) =>
+    changeEvent(member, eventId, (write, event) => noteReply(write, event, member, { ...body, playerId })),
+  );
+
   serve(scheduleApi.getCalendarFile, async ({ params, reply }) => {
     const event = await findEvent(db, params.groupId, params.eventId);
-    reply.header('content-disposition', 'attachment; filename="game-night.ics"');
-    return toCalendarFile(event, linkToEvent(services, event));
+    const name = calendarFileName(event.starts_at, event.time_zone ?? 'UTC');
+    reply.header('content-disposition', `attachment; filename="${name}"`);
+    return toCalendarFile([{ event, link: linkToEvent(services, event) }]);
   });
+
+  every(SWEEP_MS, () => remindOfEvents(services));
 };
 
 export const scheduleRoutes: Feature = (router, services) => {
   pollRoutes(router, services);
   eventRoutes(router, services);
+  linkRoutes(router, services);
+  feedRoutes(router, services);
+  composeScheduleMail(services);
 };

@@ -3,6 +3,7 @@ import type { ChangeEvent } from '@tracker/rules';
 import type { Caller } from '../../http/caller';
 import type { Feature } from '../../http/router';
 import { Refusal } from '../../refusal';
+import type { Services } from '../../services';
 import type { Viewer } from './access';
 import { readLatestStandings, unlockedBy } from './achievements';
 import { createTournament, deleteTournament, setFormat } from './draft';
@@ -18,7 +19,7 @@ export const tournamentRoutes: Feature = ({ serve, throttle }, services) => {
 
   async function write(
     { events }: { events: readonly ChangeEvent[] },
-    { caller, params }: { caller: Caller; params: { tournamentId: string } },
+    { caller, params, services }: { caller: Caller; services: Services; params: { tournamentId: string } },
     change: (write: TournamentWrite, viewer: Viewer) => Promise<void>,
   ): Promise<Record<string, never>> {
     await writeTournament(services, { ...params, userId: caller.userId, events }, change);
@@ -35,7 +36,7 @@ export const tournamentRoutes: Feature = ({ serve, throttle }, services) => {
 
   serve(api.createTournament, ({ member, body }) => createTournament(services, member, body));
 
-  serve(api.joinTournament, async ({ caller: { userId }, request, body }) => {
+  serve(api.joinTournament, async ({ caller: { userId }, request, body, services }) => {
     const id = await throttle.codeGuess(request, async () => {
       const found = await findTournamentByCode(db, body.code);
       if (!found) throw new Refusal('code_not_found');

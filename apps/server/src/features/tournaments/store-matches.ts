@@ -2,7 +2,6 @@ import { randomUUID } from 'node:crypto';
 import { championsOf, isFinished, playersIn, readyMatches } from '@tracker/rules';
 import type { Lineup, Match } from '@tracker/rules';
 import { toFlag } from '../../database/tables/flag';
-import { notify } from '../notifications/notify';
 import { usersBehind } from './queries';
 import type { MatchRecord, StoredMatch } from './queries';
 import type { TournamentWrite } from './write-tournament';
@@ -80,18 +79,17 @@ async function withdrawLapsedNotices(
 }
 
 async function notifyNewlyReady(write: TournamentWrite, matches: StoredMatch[]): Promise<void> {
-  const { trx, now, groupId, tournament } = write;
+  const { groupId, tournament } = write;
   const alreadyReady = readyMatches(tournament.matches).map((match) => match.id);
   for (const match of readyMatches(matches).filter(({ id }) => !alreadyReady.includes(id))) {
     for (const playerId of playersIn(match)) {
-      const stored = await notify(trx, now, usersBehind(tournament, [playerId]), {
+      await write.tell(usersBehind(tournament, [playerId]), {
         kind: 'match_ready',
         groupId,
         subjectId: tournament.row.id,
         title: tournament.row.name,
         opponentId: playersIn(match).find((id) => id !== playerId),
       });
-      write.notifications.push(...stored);
     }
   }
 }

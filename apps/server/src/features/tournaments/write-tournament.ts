@@ -1,9 +1,8 @@
 import type { ChangeEvent } from '@tracker/rules';
 import { announce } from '../../realtime/announce';
 import type { Services } from '../../services';
-import { writeGroup } from '../groups/write-group';
-import { deliver } from '../notifications/notify';
-import type { StoredNotification } from '../notifications/notify';
+import { writeAndNotify } from '../notifications/notify';
+import type { NotifyingWrite } from '../notifications/notify';
 import type { SessionWrite } from '../sessions/store';
 import { admitViewer } from './access';
 import type { Viewer } from './access';
@@ -11,10 +10,8 @@ import { readTournament, readTournamentRow, usersBehind } from './queries';
 import type { Tournament } from './queries';
 
 /** One write to a tournament, which it holds as it stood once the group was locked. */
-export interface TournamentWrite extends SessionWrite {
+export interface TournamentWrite extends SessionWrite, NotifyingWrite {
   tournament: Tournament;
-  /** Delivered after the commit. */
-  notifications: StoredNotification[];
 }
 
 export interface TournamentRequest {
@@ -29,12 +26,12 @@ export async function changeTournament(
   { tournamentId, userId, events }: TournamentRequest,
   change: (write: TournamentWrite) => Promise<void>,
 ): Promise<void> {
-  const { db, bus, now } = services;
+  const { db, bus } = services;
   const { group_id: groupId } = await readTournamentRow(db, tournamentId);
-  const notifications: StoredNotification[] = [];
-  const outsiders = await writeGroup(db, groupId, async (trx, version) => {
+  const outsiders = await writeAndNotify(services, groupId, async (write) => {
+    const { trx } = write;
     const tournament = await readTournament(trx, tournamentId);
-    await change({ trx, version, groupId, userId, now: now(), tournament, notifications });
+    await change({ ...write, userId, tournament });
     const involved = [...new Set([userId, ...usersBehind(tournament, tournament.lineup.seeds)])];
     const members = await trx
       .selectFrom('memberships')
@@ -46,7 +43,6 @@ export async function changeTournament(
   });
   for (const event of events) announce(bus, event, groupId);
   for (const outsider of outsiders) announce(bus, 'tournament.changed', groupId, { userId: outsider });
-  deliver(services, notifications);
 }
 
 /** `changeTournament` for someone who may see the tournament. */

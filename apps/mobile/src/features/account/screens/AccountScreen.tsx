@@ -1,7 +1,8 @@
+import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, ConfirmDialog, ListRow, Screen } from '@/components';
+import { Button, Card, ConfirmDialog, Icon, ListRow, Screen } from '@/components';
 import { NotificationSettingsCard } from '@/features/notifications/components/NotificationSettingsCard';
 import { SignOutButton } from '@/features/shell/components/SignOutButton';
 import { deleteAccount, useAccount } from '@/services/sign-in';
@@ -26,6 +27,14 @@ export function AccountScreen(): ReactElement | null {
       <ProfileCard account={account} />
       <ThemeCard />
       <LanguageCard />
+      <Card dense>
+        <ListRow
+          title={t('schedule.feed.title')}
+          detail={t('schedule.feed.heading')}
+          leading={<Icon name="calendar-month" />}
+          onPress={() => router.push('/calendar')}
+        />
+      </Card>
       <NotificationSettingsCard />
       <Card icon="lock" title={t('account.signIn')}>
         <ListRow title={account.email} detail={t(`account.providers.${account.authProvider}`)} />

@@ -7,7 +7,7 @@ import { useTranslation } from 'react-i18next';
 import { Button, Card, Notice, Screen, Text } from '@/components';
 import { useAction } from '@/services/use-action';
 import { EmailField } from '../components/Fields';
-import { mailLink, showSentMail } from '../services/mail';
+import { mailLink, awaitMail } from '../services/mail';
 
 export function AskResetLinkScreen(): ReactElement {
   const { t } = useTranslation();
@@ -16,7 +16,7 @@ export function AskResetLinkScreen(): ReactElement {
     resolver: zodResolver(accountsApi.requestReset.body),
     defaultValues: { email },
   });
-  const ask = useAction(async (address: string) => showSentMail(await mailLink('reset', address)));
+  const ask = useAction(async (address: string) => awaitMail(await mailLink('reset', address)));
   const submit = (): Promise<void> => handleSubmit((body) => ask.run(body.email))();
   return (
     <Screen title={t('auth.resetPassword')}>

@@ -1,16 +1,24 @@
+import { accountsApi } from '@tracker/rules';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { AppState } from 'react-native';
 import { Button, Card, EmptyState, Notice, Screen } from '@/components';
 import { useAction } from '@/services/use-action';
+import { useRead } from '@/services/use-read';
 import { useCoolDown } from '../hooks/use-cool-down';
 import { mailLink } from '../services/mail';
-import type { SentMail } from '../services/mail';
+import type { AwaitedMail } from '../services/mail';
+import { forgetSignUp, signInIfVerified } from '../services/sign-up';
+
+const RECHECK_MS = 10_000;
 
 export function CheckMailScreen(): ReactElement {
   const { t } = useTranslation();
-  const { email = '', delivery, ...params } = useLocalSearchParams<Partial<SentMail>>();
+  const { email = '', ...params } = useLocalSearchParams<Partial<AwaitedMail>>();
+  const { data: status, refetch } = useRead(accountsApi.getMailStatus, {}, { remember: false });
+  const isHeldUp = status?.isWorking === false;
   const kind = params.kind === 'reset' ? 'reset' : 'verify';
   const { secondsLeft, restart } = useCoolDown();
   const [wasResent, setWasResent] = useState(false);
@@ -19,13 +27,36 @@ export function CheckMailScreen(): ReactElement {
     setWasResent(true);
     restart();
   });
+  useEffect(() => {
+    if (!isHeldUp) return;
+    const timer = setInterval(refetch, RECHECK_MS);
+    return () => clearInterval(timer);
+  }, [isHeldUp, refetch]);
+
+  useEffect(() => {
+    const returns = AppState.addEventListener(
+      'change',
+      (state) => state === 'active' && void signInIfVerified(),
+    );
+    return () => {
+      returns.remove();
+      forgetSignUp();
+    };
+  }, []);
+
   if (!email) return <Redirect href="/sign-in" />;
 
   return (
     <Screen title={t('auth.checkMail')}>
       <Card>
         <EmptyState icon="mark-email-unread" message={t(`auth.mailed.${kind}`, { email })} />
-        <Notice>{t(delivery === 'outbox' ? 'auth.inOutbox' : 'auth.inInbox')}</Notice>
+        {isHeldUp ? (
+          <Notice tone="accent" icon="hourglass-empty">
+            {t('auth.heldUp')}
+          </Notice>
+        ) : (
+          <Notice>{status && t(status.delivery === 'outbox' ? 'auth.inOutbox' : 'auth.inInbox')}</Notice>
+        )}
         <Notice tone="success" icon="check-circle">
           {wasResent && secondsLeft > 0 && t('auth.resent')}
         </Notice>

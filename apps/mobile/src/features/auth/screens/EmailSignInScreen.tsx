@@ -1,6 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { accountsApi } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
+import { useEffect } from 'react';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -10,11 +11,16 @@ import { call } from '@/services/call';
 import { completeSignIn } from '@/services/sign-in';
 import { useAction } from '@/services/use-action';
 import { EmailField, PasswordField } from '../components/Fields';
-import { mailLink, showSentMail } from '../services/mail';
+import { keepOnwardPath, mailLink, awaitMail } from '../services/mail';
 
 export function EmailSignInScreen(): ReactElement {
   const { t } = useTranslation();
-  const { email = '', after } = useLocalSearchParams<{ email?: string; after?: string }>();
+  const {
+    email = '',
+    after,
+    next,
+  } = useLocalSearchParams<Partial<Record<'email' | 'after' | 'next', string>>>();
+  useEffect(() => keepOnwardPath(next), [next]);
   const { control, handleSubmit, getValues, setFocus } = useForm({
     resolver: zodResolver(accountsApi.signIn.body),
     values: { email, password: '' },
@@ -22,7 +28,7 @@ export function EmailSignInScreen(): ReactElement {
   const signIn = useAction(async (body: { email: string; password: string }) =>
     completeSignIn(await call(accountsApi.signIn, { body })),
   );
-  const resend = useAction(async () => showSentMail(await mailLink('verify', getValues('email'))), {
+  const resend = useAction(async () => awaitMail(await mailLink('verify', getValues('email'))), {
     toast: true,
   });
   const submit = (): Promise<void> => handleSubmit((body) => signIn.run(body))();

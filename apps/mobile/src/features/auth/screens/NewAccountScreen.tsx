@@ -6,11 +6,11 @@ import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, Hint, Notice, Screen } from '@/components';
 import { GoogleButton } from '@/features/google/components/GoogleButton';
-import { currentLanguage } from '@/i18n';
-import { call } from '@/services/call';
 import { useAction } from '@/services/use-action';
 import { EmailField, PasswordField } from '../components/Fields';
-import { showSentMail } from '../services/mail';
+import { awaitMail } from '../services/mail';
+import { signUp } from '../services/sign-up';
+import type { Credentials } from '../services/sign-up';
 
 export function NewAccountScreen(): ReactElement {
   const { t } = useTranslation();
@@ -19,19 +19,19 @@ export function NewAccountScreen(): ReactElement {
     resolver: zodResolver(accountsApi.signUp.body),
     defaultValues: { email, password: '' },
   });
-  const signUp = useAction(async (body: { email: string; password: string }) => {
-    const { delivery } = await call(accountsApi.signUp, { body: { ...body, language: currentLanguage() } });
-    showSentMail({ kind: 'verify', email: body.email, delivery });
+  const create = useAction(async (body: Credentials) => {
+    await signUp(body);
+    awaitMail({ kind: 'verify', email: body.email });
   });
-  const submit = (): Promise<void> => handleSubmit((body) => signUp.run(body))();
+  const submit = (): Promise<void> => handleSubmit((body) => create.run(body))();
 
   return (
     <Screen title={t('auth.signUp')}>
       <Card icon="person-add" title={t('auth.yourAccount')}>
         <EmailField control={control} name="email" onSubmitEditing={() => setFocus('password')} />
         <PasswordField isNew control={control} name="password" onSubmitEditing={submit} />
-        <Notice tone="error">{signUp.problem}</Notice>
-        <Button label={t('auth.createAccount')} busy={signUp.isBusy} onPress={submit} />
+        <Notice tone="error">{create.problem}</Notice>
+        <Button label={t('auth.createAccount')} busy={create.isBusy} onPress={submit} />
         <Hint>{t('auth.emailUse')}</Hint>
       </Card>
       <GoogleButton />

@@ -8,13 +8,15 @@ import { completeSignIn, useAccount } from '@/services/sign-in';
 import { showToast } from '@/services/toasts';
 import { useAction } from '@/services/use-action';
 import { ChoosePasswordCard } from '../components/ChoosePasswordCard';
+import { keepOnwardPath } from '../services/mail';
 
 export function NewPasswordScreen(): ReactElement {
   const { t } = useTranslation();
-  const { token = '' } = useLocalSearchParams<{ token?: string }>();
+  const { token = '', next } = useLocalSearchParams<{ token?: string; next?: string }>();
   const account = useAccount();
   const reset = useAction(async (password: string) => {
     const signedIn = await call(accountsApi.confirmReset, { body: { token, password } });
+    if (!account) keepOnwardPath(next);
     // On a shared device, someone else's sign-in is left alone.
     if (!account || account.id === signedIn.account.id) await completeSignIn(signedIn);
     showToast({ title: t('auth.linkDone.reset'), detail: signedIn.email });

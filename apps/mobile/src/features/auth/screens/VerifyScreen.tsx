@@ -5,19 +5,24 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, Loading, Notice, Screen, Text } from '@/components';
 import { call } from '@/services/call';
-import { useAccount } from '@/services/sign-in';
+import { completeSignIn, useAccount } from '@/services/sign-in';
 import { showToast } from '@/services/toasts';
 import { useAction } from '@/services/use-action';
 import { ChoosePasswordCard } from '../components/ChoosePasswordCard';
+import { keepOnwardPath } from '../services/mail';
+import { loadDeviceKey } from '../services/sign-up';
 
 export function VerifyScreen(): ReactElement {
   const { t } = useTranslation();
-  const { token = '' } = useLocalSearchParams<{ token?: string }>();
+  const { token = '', next } = useLocalSearchParams<{ token?: string; next?: string }>();
   const account = useAccount();
   async function send(password?: string): Promise<void> {
-    const { email } = await call(accountsApi.verifyEmail, { body: { token, password } });
     // On a shared device, someone else's sign-in is left alone.
+    const deviceKey = account ? undefined : await loadDeviceKey();
+    if (!account) keepOnwardPath(next);
+    const { email, signedIn } = await call(accountsApi.verifyEmail, { body: { token, password, deviceKey } });
     if (account) showToast({ title: t('auth.linkDone.verify'), detail: email });
+    else if (signedIn) await completeSignIn(signedIn);
     router.replace({ pathname: '/sign-in', params: { email, after: 'verify' } });
   }
   const verify = useAction(send);

@@ -2,14 +2,14 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Button, Column, Notice, Page, Text } from '@/components';
-import { useStored } from '@/store';
+import { Button, Column, Page, Text } from '@/components';
 import { PodiumArt } from '../components/PodiumArt';
+import { WaitingLink } from '../components/WaitingLink';
 
 export function WelcomeScreen(): ReactElement {
   const { t } = useTranslation();
   const { top } = useSafeAreaInsets();
-  const isInvited = useStored(({ preferences }) => preferences.pendingLink?.includes('/join?'));
+
   return (
     <Page>
       <Column gap="section" justify="center" style={{ flexGrow: 1, paddingTop: top }}>
@@ -23,7 +23,7 @@ export function WelcomeScreen(): ReactElement {
           </Text>
         </Column>
         <Column gap="cards">
-          <Notice icon="mail-outline">{isInvited && t('auth.invited')}</Notice>
+          <WaitingLink />
           <Button label={t('auth.signIn')} onPress={() => router.push('/sign-in')} />
           <Button look="accent" label={t('auth.signUp')} onPress={() => router.push('/sign-up')} />
           <Text variant="detail" tone="muted" align="center">

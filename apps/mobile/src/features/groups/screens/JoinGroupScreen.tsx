@@ -1,44 +1,27 @@
-import { zodResolver } from '@hookform/resolvers/zod';
-import { groupsApi } from '@tracker/rules';
+import { groupsApi, pathTo } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, FormField, Notice, Screen } from '@/components';
-import { call } from '@/services/call';
-import { useAction } from '@/services/use-action';
+import { Notice } from '@/components';
+import { useRead } from '@/services/use-read';
+import { JoinForm } from '../components/JoinForm';
 
 /** An invite link fills in the code. Joining still takes a tap, since it shows the user to the group. */
 export function JoinGroupScreen(): ReactElement {
   const { t } = useTranslation();
-  const { code = '' } = useLocalSearchParams<{ code?: string }>();
-  const { control, handleSubmit } = useForm({
-    resolver: zodResolver(groupsApi.joinGroup.body),
-    values: { code },
+  const { code } = useLocalSearchParams<{ code?: string }>();
+  const { data, error } = useRead(groupsApi.getInvitation, code ? { query: { code } } : null, {
+    remember: false,
   });
-  const join = useAction(async (body: { code: string }) => {
-    const { id, isNewMember } = await call(groupsApi.joinGroup, { body });
-    router.replace(isNewMember ? `/groups/${id}/arrive` : `/groups/${id}/sessions`);
-  });
-  const submit = handleSubmit((body) => join.run(body));
   return (
-    <Screen
-      title={t('groups.join')}
-      footer={<Button label={t('groups.joinButton')} busy={join.isBusy} onPress={() => submit()} />}
+    <JoinForm
+      code={code}
+      heading={data ? t('groups.invitedTo', { name: data.groupName }) : t('groups.yourInvitation')}
+      onJoined={({ id: groupId, isNewMember }) =>
+        router.replace(pathTo(isNewMember ? 'arrive' : 'sessions', { groupId }))
+      }
     >
-      <Card icon="key" title={t('groups.yourInvitation')}>
-        <FormField
-          autoFocus={!code}
-          control={control}
-          name="code"
-          label={t('groups.code')}
-          hint={t('groups.codeHint')}
-          autoCapitalize="characters"
-          autoCorrect={false}
-          onSubmitEditing={() => submit()}
-        />
-        <Notice tone="error">{join.problem}</Notice>
-      </Card>
-    </Screen>
+      <Notice tone="accent">{error?.code === 'code_not_found' && t('groups.invitationEnded')}</Notice>
+    </JoinForm>
   );
 }

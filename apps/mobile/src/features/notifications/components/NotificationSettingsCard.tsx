@@ -1,20 +1,36 @@
-import { NOTIFICATION_KINDS, notificationsApi } from '@tracker/rules';
+import { MAILED_KINDS, NOTIFICATION_KINDS, notificationsApi } from '@tracker/rules';
 import type { NotificationKind } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Column, Loaded, Toggle } from '@/components';
+import { Card, Column, Loaded, PillChoice, Toggle } from '@/components';
 import { call } from '@/services/call';
 import { useAction } from '@/services/use-action';
 import { useRead } from '@/services/use-read';
 import { PermissionHint } from './PermissionHint';
 
+const CHANNELS = {
+  inbox: {
+    kinds: NOTIFICATION_KINDS,
+    read: notificationsApi.getNotificationSettings,
+    write: notificationsApi.setNotificationSettings,
+  },
+  mail: {
+    kinds: MAILED_KINDS,
+    read: notificationsApi.getMailSettings,
+    write: notificationsApi.setMailSettings,
+  },
+};
+type Channel = keyof typeof CHANNELS;
+
 /** Moves at once, and goes back if the save fails. */
 function KindToggle({
+  channel,
   kind,
   stored,
   isFresh,
 }: {
+  channel: Channel;
   kind: NotificationKind;
   stored: boolean;
   isFresh: boolean;
@@ -24,7 +40,7 @@ function KindToggle({
   const save = useAction(
     (value: boolean) => {
       setChosen(value);
-      return call(notificationsApi.setNotificationSettings, { body: { [kind]: value } });
+      return call(CHANNELS[channel].write, { body: { [kind]: value } });
     },
     { toast: true },
   );
@@ -34,15 +50,29 @@ function KindToggle({
 
 export function NotificationSettingsCard(): ReactElement {
   const { t } = useTranslation();
-  const read = useRead(notificationsApi.getNotificationSettings, {});
+  const [channel, setChannel] = useState<Channel>('inbox');
+  const read = useRead(CHANNELS[channel].read, {});
   return (
     <Card icon="notifications" title={t('groups.notifications')}>
-      <PermissionHint />
+      <PillChoice
+        label={t('groups.notifications')}
+        options={['inbox', 'mail']}
+        nameOf={(option) => t(`notifications.channels.${option}`)}
+        value={channel}
+        onChange={setChannel}
+      />
+      {channel === 'inbox' && <PermissionHint />}
       <Column gap="none">
         <Loaded read={read}>
           {(settings) =>
-            NOTIFICATION_KINDS.map((kind) => (
-              <KindToggle key={kind} kind={kind} stored={settings[kind]} isFresh={read.isFresh} />
+            CHANNELS[channel].kinds.map((kind) => (
+              <KindToggle
+                key={channel + kind}
+                channel={channel}
+                kind={kind}
+                stored={settings[kind] ?? true}
+                isFresh={read.isFresh}
+              />
             ))
           }
         </Loaded>

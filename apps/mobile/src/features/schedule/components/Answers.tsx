@@ -1,5 +1,5 @@
 import { ANSWERS } from '@tracker/rules';
-import type { Answer, Attendee } from '@tracker/rules';
+import type { Answer } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -7,6 +7,7 @@ import { Column, Hint, Icon, Pill, Row, Text } from '@/components';
 import { radius } from '@/constants/theme';
 import { useColours } from '@/services/colours';
 import { listNames } from '../services/names';
+import type { Person } from '../services/names';
 
 export const ANSWER_LOOKS = {
   yes: { icon: 'check', tone: 'success' },
@@ -78,7 +79,7 @@ export function AnswerDots({ label, answers }: { label: string; answers: MaybeAn
 }
 
 /** Who can come, who might, who can't, and who hasn't said. */
-export function PeopleByAnswer({ people }: { people: (Attendee & { reply: MaybeAnswer })[] }): ReactElement {
+export function PeopleByAnswer({ people }: { people: (Person & { reply: MaybeAnswer })[] }): ReactElement {
   const { t } = useTranslation();
   return (
     <Column gap="cards">

@@ -6,18 +6,13 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, ConfirmDialog, Icon, ListRow } from '@/components';
 import { call } from '@/services/call';
-import { saveFile } from '@/services/share';
 import { useAction } from '@/services/use-action';
+import { addToCalendar, canCancelInCalendar } from '../services/add-to-calendar';
 
-export function CalendarButton({ event }: { event: EventDetail }): ReactElement {
+export function CalendarButton({ event }: { event: EventDetail }): ReactElement | null {
   const { t } = useTranslation();
-  const download = useAction(
-    async () => {
-      const text = await call(scheduleApi.getCalendarFile, { groupId: event.groupId, eventId: event.id });
-      await saveFile({ name: `game-night-${event.startsAt.slice(0, 10)}.ics`, type: 'text/calendar', text });
-    },
-    { toast: true },
-  );
+  const add = useAction(() => addToCalendar(event), { toast: true });
+  if (event.status === 'cancelled' && !canCancelInCalendar) return null;
   return (
     <Button
       look="tinted"
@@ -25,8 +20,8 @@ export function CalendarButton({ event }: { event: EventDetail }): ReactElement 
       label={t(
         event.status === 'cancelled' ? 'schedule.event.removeFromCalendar' : 'schedule.event.addToCalendar',
       )}
-      busy={download.isBusy}
-      onPress={() => download.run()}
+      busy={add.isBusy}
+      onPress={() => add.run()}
     />
   );
 }

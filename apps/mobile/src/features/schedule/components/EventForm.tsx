@@ -1,12 +1,15 @@
 import { dateProblems } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, DraftBar, Notice, Page } from '@/components';
+import { Button, Card, DraftBar, Notice, Page, PillChoice, Text } from '@/components';
 import { useAction } from '@/services/use-action';
 import type { DraftForm } from '@/services/use-draft';
 import { useNow } from '../hooks/use-now';
 import type { EventDraft } from '../services/drafts';
+import { lengthText } from '../services/names';
 import { HeadingCard, headingProblem, WhenField } from './FormParts';
+
+const LENGTHS = [120, 180, 240, 360, 720];
 
 interface Props {
   form: DraftForm<EventDraft>;
@@ -48,6 +51,14 @@ export function EventForm({ form, values, currentStart, submitLabel, onSubmit }:
           value={start}
           problem={timeProblem}
           onChange={(changed) => form.change({ start: changed })}
+        />
+        <Text variant="label">{t('schedule.form.length')}</Text>
+        <PillChoice
+          label={t('schedule.form.length')}
+          options={[...new Set([...LENGTHS, values.durationMin])]}
+          nameOf={lengthText}
+          value={values.durationMin}
+          onChange={(durationMin) => form.change({ durationMin })}
         />
         <Notice tone="accent">
           {currentStart !== undefined && isNewTime && t('schedule.form.moveWarning')}

@@ -1,4 +1,4 @@
-import { eventsOverlap } from '@tracker/rules';
+import { spanOf, spansOverlap } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip, Icon, Row, Text } from '@/components';
@@ -27,13 +27,21 @@ export function Fact({ icon, tone = 'muted', children }: FactProps): ReactElemen
 }
 
 /** Names another of the user's events at about that time, unless they have declined it. */
-export function Clash({ startsAt, except }: { startsAt: string; except?: string }): ReactElement {
+export function Clash({
+  startsAt,
+  durationMin,
+  except,
+}: {
+  startsAt: string;
+  durationMin?: number;
+  except?: string;
+}): ReactElement {
   const { t } = useTranslation();
   const other = useAgenda()?.events.find(
     (event) =>
       event.id !== except &&
       event.myReply !== 'no' &&
-      eventsOverlap(Date.parse(event.startsAt), Date.parse(startsAt)),
+      spansOverlap(spanOf(event.startsAt, event.durationMin), spanOf(startsAt, durationMin)),
   );
   return (
     <Fact icon="warning-amber" tone="accent">

@@ -3,8 +3,7 @@ import type { ZonedTime } from '@tracker/rules';
 import moment from 'moment';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Column, DateTimeField, FieldError, Notice, Row, TextField, Toggle } from '@/components';
-import { formatTime } from '@/i18n/format';
+import { Card, Column, DateTimeField, FieldError, Row, TextField, Toggle } from '@/components';
 import { problemText } from '@/i18n/problem-text';
 import type { Heading } from '../services/drafts';
 
@@ -19,10 +18,19 @@ interface HeadingProps {
   change: (edits: Partial<Heading>) => void;
 }
 
-export function HeadingCard({ values, change }: HeadingProps): ReactElement {
+export function HeadingCard(props: HeadingProps): ReactElement {
   const { t } = useTranslation();
   return (
     <Card icon="edit-note" title={t('schedule.form.details')}>
+      <HeadingFields {...props} />
+    </Card>
+  );
+}
+
+export function HeadingFields({ values, change }: HeadingProps): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <>
       {(['title', 'place'] as const).map((field) => {
         const problem = headingProblem(values, field);
         return (
@@ -35,8 +43,8 @@ export function HeadingCard({ values, change }: HeadingProps): ReactElement {
             onChangeText={(text) => change({ [field]: text })}
           />
         );
-      })}
-    </Card>
+      })}{' '}
+    </>
   );
 }
 
@@ -50,27 +58,20 @@ interface WhenProps {
 
 /** A date and a time, with what is wrong with them underneath. */
 export function WhenField({ label, value, problem, trailing, onChange }: WhenProps): ReactElement {
-  const { t } = useTranslation();
-
-  function change(picked: Date): void {
-    // Choosing a day leaves the clock time alone, unless that day has no such time.
-    const wasSkipped =
-      !moment(picked).isSame(value.time, 'day') && formatTime(picked) !== formatTime(value.time);
-    onChange({ time: picked.getTime(), wasSkipped });
-  }
-
   return (
     <Column gap="tight">
       <Row gap="none" align="flex-start">
         <Column fill>
-          <DateTimeField label={label} value={new Date(value.time)} onChange={change} />
+          <DateTimeField
+            label={label}
+            value={new Date(value.time)}
+            wasSkipped={value.wasSkipped}
+            onChange={(picked) => onChange(exactly(picked.getTime()))}
+          />
         </Column>
         {trailing}
       </Row>
       <FieldError>{problem && problemText(problem)}</FieldError>
-      <Notice tone="accent">
-        {value.wasSkipped && t('schedule.form.skipped', { time: formatTime(value.time) })}
-      </Notice>
     </Column>
   );
 }

@@ -1,4 +1,4 @@
-import { MAX_POLL_OPTIONS, scheduleApi } from '@tracker/rules';
+import { MAX_POLL_OPTIONS, MIN_POLL_OPTIONS, scheduleApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
@@ -8,10 +8,12 @@ import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { pollStage } from '../services/stages';
 import type { PollProps } from './PollCards';
-import { AddDateDialog, ClosingDialog } from './PollDialogs';
+import { AddDateDialog, ClosingDialog, HeadingDialog, RemoveDateDialog } from './PollDialogs';
 
 const ICONS = {
   addDate: 'add',
+  removeDate: 'remove',
+  editHeading: 'edit-note',
   changeClosing: 'timer',
   reopen: 'lock-open',
   close: 'lock',
@@ -21,9 +23,18 @@ type Task = keyof typeof ICONS;
 
 function tasksFor({ poll, now }: PollProps): Task[] {
   const stage = pollStage(poll, now);
-  if (stage !== 'open') return stage === 'closed' ? ['reopen', 'delete'] : ['delete'];
-  const tasks: Task[] = ['changeClosing', 'close', 'delete'];
-  return poll.options.length < MAX_POLL_OPTIONS ? ['addDate', ...tasks] : tasks;
+  const isOpen = stage === 'open';
+  const isUndecided = isOpen || stage === 'closed';
+  const isOffered: Record<Task, boolean> = {
+    addDate: isOpen && poll.options.length < MAX_POLL_OPTIONS,
+    removeDate: isUndecided && poll.options.length > MIN_POLL_OPTIONS,
+    editHeading: isUndecided,
+    changeClosing: isOpen,
+    reopen: stage === 'closed',
+    close: isOpen,
+    delete: true,
+  };
+  return (Object.keys(isOffered) as Task[]).filter((task) => isOffered[task]);
 }
 
 export function ManagePoll(props: PollProps): ReactElement {
@@ -48,6 +59,8 @@ export function ManagePoll(props: PollProps): ReactElement {
         />
       ))}
       {task === 'addDate' && <AddDateDialog {...props} onClose={onClose} />}
+      {task === 'removeDate' && <RemoveDateDialog {...props} onClose={onClose} />}
+      {task === 'editHeading' && <HeadingDialog {...props} onClose={onClose} />}
       {(task === 'changeClosing' || task === 'reopen') && <ClosingDialog {...props} onClose={onClose} />}
       {(task === 'close' || task === 'delete') && (
         <ConfirmDialog

@@ -1,7 +1,7 @@
 import { canRemindAgain, countVotes, DAY_MS, owesAnswer, scheduleApi, suggestDate } from '@tracker/rules';
-import type { DatedOption, Poll } from '@tracker/rules';
+import type { Poll } from '@tracker/rules';
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, Column, Hint, Notice, Text } from '@/components';
 import { formatDayAndTime, formatRelative } from '@/i18n/format';
@@ -28,13 +28,15 @@ export function PollHeading({ poll, now }: PollProps): ReactElement {
   const answered = dots.filter(Boolean).length;
   return (
     <Card title={title} aside={<PollStageChip stage={stage} />} gap="row">
-      <Fact icon="place">{place}</Fact>
+      <Fact icon="place">{!poll.event && place}</Fact>
       <Fact icon="timer" tone="accent">
         {stage === 'open' &&
           closesAt &&
           t('schedule.poll.closes', { relative: formatRelative(closesAt), when: formatDayAndTime(closesAt) })}
       </Fact>
-      <Fact icon="person">{creator && t('schedule.poll.startedBy', { name: creator.name })}</Fact>
+      <Fact icon="person">
+        {creator && !creator.isMe && t('schedule.poll.startedBy', { name: creator.name })}
+      </Fact>
       {(stage === 'open' || stage === 'closed') && (
         <AnswerDots label={t('schedule.poll.answered', { answered, total: voters.length })} answers={dots} />
       )}
@@ -55,21 +57,38 @@ export function RepeatButton({ poll, look }: { poll: Poll; look: 'primary' | 'ti
   );
 }
 
+/** The poll's event as it is now, which may have been moved or called off since the pick. */
+export function PickedDate({ poll, children }: { poll: Poll; children?: ReactNode }): ReactElement | null {
+  const { t } = useTranslation();
+  const chosen = poll.options.find((option) => option.id === poll.chosenOptionId);
+  if (!chosen) return null;
+  const { startsAt = chosen.startsAt, place, status } = poll.event ?? {};
+  const news = status === 'cancelled' ? 'calledOff' : startsAt === chosen.startsAt ? 'decided' : 'moved';
+  return (
+    <Card
+      tone={news === 'calledOff' ? 'error' : 'success'}
+      icon={news === 'calledOff' ? 'event-busy' : 'event-available'}
+      title={t(`schedule.poll.${news}`, { when: formatDayAndTime(startsAt) })}
+    >
+      <Fact icon="place">{place}</Fact>
+      {children}
+    </Card>
+  );
+}
+
 /** What comes next, once voting is over. */
 export function PollOutcome({ poll, now }: PollProps): ReactElement | null {
   const { t } = useTranslation();
   const group = useGroup();
   const stage = pollStage(poll, now);
-  const chosen = poll.options.find((option) => option.id === poll.chosenOptionId);
-  if (chosen) {
-    const when = formatDayAndTime(chosen.startsAt);
+  if (stage === 'picked') {
     return (
-      <Card tone="success" icon="event-available" title={t('schedule.poll.decided', { when })}>
+      <PickedDate poll={poll}>
         <Button
           label={t('schedule.poll.openEvent')}
           onPress={() => router.push(`/groups/${group.id}/nights/${poll.eventId}`)}
-        />
-      </Card>
+        />{' '}
+      </PickedDate>
     );
   }
   if (stage === 'passed') {
@@ -87,10 +106,7 @@ export function PollOutcome({ poll, now }: PollProps): ReactElement | null {
   );
 }
 
-export function SuggestedDate(
-  props: PollProps & { onPick: (option: DatedOption) => void },
-): ReactElement | null {
-  const { poll, now, onPick } = props;
+export function SuggestedDate({ poll, now }: PollProps): ReactElement | null {
   const { t } = useTranslation();
   const suggestion = suggestDate(poll.options, poll.voters, now);
   const option = poll.options.find(({ id }) => id === suggestion?.optionId);
@@ -105,9 +121,6 @@ export function SuggestedDate(
         </Text>
         <Text>{t(`schedule.poll.reasons.${suggestion.reason}`, figures)}</Text>
       </Column>
-      {poll.canManage && (
-        <Button icon="check-circle" label={t('schedule.poll.pickThis')} onPress={() => onPick(option)} />
-      )}
     </Card>
   );
 }

@@ -1,4 +1,4 @@
-import type { DatedOption, Voter } from '@tracker/rules';
+import type { DatedOption, Poll, Voter } from '@tracker/rules';
 import moment from 'moment';
 import { Fragment } from 'react';
 import type { ReactElement } from 'react';
@@ -14,14 +14,13 @@ const MOST_DATES_BESIDE_NAMES = 4;
 const MOST_DATES_WITH_WHOLE_TIMES = 8;
 const ROWS_PER_HEADING = 10;
 
-interface Props {
+interface HeadingsProps {
   options: DatedOption[];
-  voters: Voter[];
   /** The suggested or chosen date. */
   highlighted: string | null;
 }
 
-function DateHeadings({ options, highlighted }: Omit<Props, 'voters'>): ReactElement[] {
+function DateHeadings({ options, highlighted }: HeadingsProps): ReactElement[] {
   const { tint } = useColours();
   const timesDiffer = new Set(options.map(({ startsAt }) => formatTime(startsAt))).size > 1;
   const isNarrow = options.length > MOST_DATES_WITH_WHOLE_TIMES;
@@ -44,14 +43,22 @@ function DateHeadings({ options, highlighted }: Omit<Props, 'voters'>): ReactEle
           {day.format('D')}
         </Text>
         <Text {...small}>{day.format('MMM')}</Text>
-        {timesDiffer && <Text {...small}>{formatTime(startsAt).replace(':', isNarrow ? '\n:' : ':')}</Text>}
+        {timesDiffer && (
+          <Text {...small}>
+            {formatTime(startsAt)
+              .replace(':', isNarrow ? '\n:' : ':')
+              .replace(' ', '\n')}
+          </Text>
+        )}
       </Column>
     );
   });
 }
 
 /** People by dates. With many dates each name goes above its row, so ten fit a small phone without sideways scrolling. */
-export function VoteGrid({ options, voters, highlighted }: Props): ReactElement {
+export function VoteGrid({ poll }: { poll: Poll }): ReactElement {
+  const { options, voters } = poll;
+  const highlighted = poll.chosenOptionId ?? poll.suggestedOptionId;
   const { t } = useTranslation();
   const isBeside = options.length <= MOST_DATES_BESIDE_NAMES;
   const Line = isBeside ? Row : Column;

@@ -18,6 +18,7 @@ export interface InstantAnswers {
 export function useInstantAnswers(
   stored: Ballot['answers'],
   save: (key: string, answer: Answer) => Promise<unknown>,
+  isOpen = true,
 ): InstantAnswers {
   const [taps, setTaps] = useState<Record<string, Tap>>({});
   // One save at a time, so that quick taps reach the server in order.
@@ -26,6 +27,13 @@ export function useInstantAnswers(
   // A saved answer is held until a read shows it, or it would flicker back in between.
   const held = Object.entries(taps).filter(([key, tap]) => !tap.isSaved || stored[key] !== tap.answer);
   if (held.length < Object.keys(taps).length) setTaps(Object.fromEntries(held));
+
+  // Why an answer failed while it was closed is no longer true once it reopens.
+  const [wasOpen, setWasOpen] = useState(isOpen);
+  if (isOpen !== wasOpen) {
+    setWasOpen(isOpen);
+    if (isOpen) setTaps({});
+  }
 
   function give(key: string, answer: Answer): void {
     const tap = { answer };

@@ -26,13 +26,14 @@ function EditForm({ event }: { event: EventDetail }): ReactElement {
     title: event.title,
     place: event.place ?? '',
     start: exactly(currentStart),
+    durationMin: event.durationMin,
     ...form.values,
   };
 
   // Only what was touched is sent, so someone else's change to another field stays.
   async function save(): Promise<void> {
-    const { title, place, start } = form.values;
-    const body = { title, place, startsAt: start && toInstant(start.time) };
+    const { title, place, start, durationMin } = form.values;
+    const body = { title, place, durationMin, startsAt: start && toInstant(start.time) };
     await form.submit(() => call(scheduleApi.editEvent, { groupId, eventId, body }));
     router.dismissTo(`/groups/${groupId}/nights/${eventId}`);
   }

@@ -10,12 +10,13 @@ import { EventCard, PollCard } from '../components/TabCards';
 import { useNow } from '../hooks/use-now';
 import { tabRows } from '../services/sections';
 import type { TabRow } from '../services/sections';
+import { turningPoints } from '../services/stages';
 
 export function EventsTab(): ReactElement {
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
-  const now = useNow();
   const polls = useRead(scheduleApi.listPolls, { groupId });
+  const now = useNow(polls.data?.items.flatMap(turningPoints));
   const events = usePages(scheduleApi.listEvents, { groupId });
   const rows = {
     data: polls.data && events.data && tabRows(polls.data.items, events.data, now),

@@ -1,4 +1,4 @@
-import { defaultFirstDate, scheduleApi, toInstant } from '@tracker/rules';
+import { DEFAULT_EVENT_MINUTES, defaultFirstDate, scheduleApi, toInstant } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -22,12 +22,13 @@ export function NewEventScreen(): ReactElement {
     title: t('schedule.form.defaultTitle'),
     place: '',
     start: exactly(defaultFirstDate(useNow(), timeZone)),
+    durationMin: DEFAULT_EVENT_MINUTES,
     ...form.values,
   };
 
   async function create(): Promise<void> {
-    const { title, place, start } = values;
-    const fields = { title, place, timeZone, startsAt: toInstant(start.time) };
+    const { title, place, start, durationMin } = values;
+    const fields = { title, place, durationMin, timeZone, startsAt: toInstant(start.time) };
     // A second try must not pick up tomorrow's defaults.
     form.change(values);
     const event = await form.submit((id) =>

@@ -1,77 +1,60 @@
-import { scheduleApi, suggestDate } from '@tracker/rules';
-import type { DatedOption, Poll } from '@tracker/rules';
+import { owesAnswer, scheduleApi } from '@tracker/rules';
+import type { Poll } from '@tracker/rules';
 import { useLocalSearchParams } from 'expo-router';
-import { Fragment, useState } from 'react';
+import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Divider, Loaded, Screen, ShareButton } from '@/components';
-import { call } from '@/services/call';
+import { Button, Card, Column, Header, Loaded, Page, ShareButton } from '@/components';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 import { ManagePoll } from '../components/ManagePoll';
 import { PollHeading, PollOutcome, RepeatButton, Stragglers, SuggestedDate } from '../components/PollCards';
-import { PollDateRow } from '../components/PollDateRow';
 import { PickDialog } from '../components/PollDialogs';
+import { VoteCard } from '../components/VoteCard';
 import { VoteGrid } from '../components/VoteGrid';
-import { useInstantAnswers } from '../hooks/use-instant-answers';
-import { useNow } from '../hooks/use-now';
+import { useVoting } from '../hooks/use-voting';
 import { pollStage } from '../services/stages';
+import { vote } from '../services/vote';
 
 function PollPage({ stored }: { stored: Poll }): ReactElement {
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
-  const now = useNow();
-  const [picking, setPicking] = useState<DatedOption | null>(null);
-  const mine = useInstantAnswers(
-    stored.voters.find((voter) => voter.isMe)?.answers ?? {},
-    (optionId, answer) =>
-      call(scheduleApi.vote, { groupId, pollId: stored.id, body: { votes: [{ optionId, answer }] } }),
-  );
-
-  // Counts and the suggestion follow a tap at once, by the server's own rules.
-  const voters = stored.voters.map((voter) =>
-    voter.isMe ? { ...voter, answers: mine.answers as typeof voter.answers } : voter,
-  );
-  const suggestedOptionId = suggestDate(stored.options, voters, now)?.optionId ?? null;
-  const poll = { ...stored, voters, suggestedOptionId };
+  const voting = useVoting(stored, (votes) => vote(groupId, stored.id, votes));
+  const { poll, now } = voting;
   const stage = pollStage(poll, now);
-  const suggestion = <SuggestedDate poll={poll} now={now} onPick={setPicking} />;
+  const [isPicking, setIsPicking] = useState(false);
+  // Settled on opening, so that nothing moves under the thumb of someone who is voting.
+  const [isGridFirst] = useState(
+    poll.canManage ||
+      stage !== 'open' ||
+      poll.voters.some((voter) => voter.isMe && !owesAnswer(voter, poll.options, now)),
+  );
+  const canPick = poll.canManage && (stage === 'open' || stage === 'closed');
 
+  const grid = (
+    <Card icon="groups" title={t('schedule.poll.grid')}>
+      <VoteGrid poll={poll} />
+      {stage === 'open' && <Stragglers poll={poll} now={now} />}
+    </Card>
+  );
   return (
-    <>
+    <Page
+      footer={
+        canPick && (
+          <Button icon="event-available" label={t('schedule.tab.pick')} onPress={() => setIsPicking(true)} />
+        )
+      }
+    >
       <PollHeading poll={poll} now={now} />
       <PollOutcome poll={poll} now={now} />
-      {stage === 'closed' && suggestion}
-      <Card
-        icon="how-to-vote"
-        title={t(stage === 'open' ? 'schedule.poll.question' : 'schedule.poll.results')}
-      >
-        {poll.options.map((option, index) => (
-          <Fragment key={option.id}>
-            {index > 0 && <Divider />}
-            <PollDateRow
-              poll={poll}
-              option={option}
-              now={now}
-              mine={mine}
-              onPick={() => setPicking(option)}
-            />
-          </Fragment>
-        ))}
-      </Card>
-      {stage === 'open' && suggestion}
-      <Card icon="groups" title={t('schedule.poll.grid')}>
-        {stage === 'open' && <Stragglers poll={poll} now={now} />}
-        <VoteGrid
-          options={poll.options}
-          voters={voters}
-          highlighted={poll.chosenOptionId ?? suggestedOptionId}
-        />
-      </Card>
+      {isGridFirst && grid}
+      <VoteCard {...voting} />
+      <SuggestedDate poll={poll} now={now} />
+      {!isGridFirst && grid}
       {poll.canManage && <ManagePoll poll={poll} now={now} />}
       {stage !== 'passed' && <RepeatButton poll={poll} look="tinted" />}
-      {picking && <PickDialog poll={poll} option={picking} onClose={() => setPicking(null)} />}
-    </>
+      {isPicking && <PickDialog poll={poll} now={now} onClose={() => setIsPicking(false)} />}
+    </Page>
   );
 }
 
@@ -86,8 +69,9 @@ export function PollScreen(): ReactElement {
     />
   );
   return (
-    <Screen title={t('schedule.poll.title')} actions={share}>
+    <Column fill gap="none">
+      <Header title={t('schedule.poll.title')} actions={share} />
       <Loaded read={read}>{(poll) => <PollPage key={poll.id} stored={poll} />}</Loaded>
-    </Screen>
+    </Column>
   );
 }

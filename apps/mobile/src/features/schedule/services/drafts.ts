@@ -6,7 +6,7 @@ export type Heading = z.output<typeof heading>;
 const zonedTime = z.object({ time: z.number(), wasSkipped: z.boolean() });
 
 // A draft holds only the fields that were touched. The form lays it over its own defaults.
-export const eventDraft = heading.extend({ start: zonedTime }).partial();
+export const eventDraft = heading.extend({ start: zonedTime, durationMin: z.number() }).partial();
 export type EventDraft = z.output<typeof eventDraft>;
 
 export const pollDraft = heading

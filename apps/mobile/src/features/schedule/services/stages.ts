@@ -1,4 +1,4 @@
-import { isEventOver, optionsAhead } from '@tracker/rules';
+import { optionsAhead, spanOf } from '@tracker/rules';
 import type { EventSummary, PollSummary } from '@tracker/rules';
 
 export type PollStage = 'open' | 'closed' | 'picked' | 'passed';
@@ -12,14 +12,19 @@ export function pollStage(poll: PollSummary & { chosenOptionId?: string | null }
   return poll.status === 'closed' || isPastClosing ? 'closed' : 'open';
 }
 
-export function eventStage({ status, startsAt }: EventSummary, now: number): EventStage {
+export function eventStage({ status, startsAt, durationMin }: EventSummary, now: number): EventStage {
   if (status === 'cancelled') return 'cancelled';
-  if (isEventOver(Date.parse(startsAt), now)) return 'over';
+  if (spanOf(startsAt, durationMin).end <= now) return 'over';
   return Date.parse(startsAt) <= now ? 'started' : 'upcoming';
 }
 
 export function isAhead(event: EventSummary, now: number): boolean {
   return ['upcoming', 'started'].includes(eventStage(event, now));
+}
+
+/** When its stage can change by itself. */
+export function turningPoints(poll: PollSummary): number[] {
+  return [...timesOf(poll), ...(poll.closesAt ? [Date.parse(poll.closesAt)] : [])];
 }
 
 export function timesOf({ options }: PollSummary): number[] {

@@ -1,6 +1,7 @@
-import { isTimeZone, wallClock } from '@tracker/rules';
+import { isTimeZone, wallClock, zoneNameAt } from '@tracker/rules';
 import { t } from 'i18next';
 import moment from 'moment';
+import { currentLanguage } from '@/i18n';
 
 /** "Thu 19:00 Lisbon time", or nothing where the device's own clock shows the same. */
 export function inOtherZone(startsAt: string, timeZone: string | null): string | null {
@@ -9,6 +10,10 @@ export function inOtherZone(startsAt: string, timeZone: string | null): string |
   const time = Date.parse(startsAt);
   const there = wallClock(time, timeZone);
   if (there === time + moment(time).utcOffset() * 60_000) return null;
-  const city = timeZone.replace(/.*\//, '').replace(/_/g, ' ');
-  return t('schedule.inZone', { time: moment.utc(there).format('ddd LT'), city });
+  // A zone's id holds its city in English.
+  const zone =
+    currentLanguage() === 'pt'
+      ? zoneNameAt(time, timeZone, 'pt-PT')
+      : timeZone.replace(/.*\//, '').replace(/_/g, ' ');
+  return t('schedule.inZone', { time: moment.utc(there).format('ddd LT'), zone });
 }

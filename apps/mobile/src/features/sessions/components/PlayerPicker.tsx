@@ -9,6 +9,7 @@ import { newId } from '@/services/new-id';
 import { outbox } from '@/services/outbox';
 import { useAction } from '@/services/use-action';
 import { usePlayerChoices } from '../hooks/use-choices';
+import type { PlayerChoice } from '../hooks/use-choices';
 
 type Named = { id: string; name: string };
 
@@ -52,12 +53,20 @@ interface Props {
   title?: string;
   pickedIds: readonly string[];
   canAddGuests?: boolean;
+  isOffered?: (player: PlayerChoice) => boolean;
   onToggle: (player: Named) => void;
   onClose: () => void;
 }
 
 /** Picks any number of players, the most recently seen first. */
-export function PlayerPicker({ title, pickedIds, canAddGuests, onToggle, onClose }: Props): ReactElement {
+export function PlayerPicker({
+  title,
+  pickedIds,
+  canAddGuests,
+  isOffered,
+  onToggle,
+  onClose,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const players = usePlayerChoices();
   const offerGuest = (typed: string, clearSearch: () => void): ReactElement => (
@@ -74,7 +83,7 @@ export function PlayerPicker({ title, pickedIds, canAddGuests, onToggle, onClose
     <SearchDialog
       title={title ?? t('sessions.players')}
       searchLabel={canAddGuests ? t('sessions.searchPlayers') : undefined}
-      items={players}
+      items={isOffered ? players.filter(isOffered) : players}
       renderItem={(player) => (
         <ListRow
           title={player.name}

@@ -1,4 +1,4 @@
-import { compareNames, gamesApi, playersApi } from '@tracker/rules';
+import { compareNames, gamesApi, instant, playersApi } from '@tracker/rules';
 import type { NewSession, SessionFields, SessionSummary } from '@tracker/rules';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { useRef, useState } from 'react';
@@ -23,7 +23,7 @@ import type { Draft } from '../services/draft';
 import { findTwin } from '../services/recent';
 
 /** `again` is a session to play again, and `queued` a waiting or refused one to correct. */
-type Params = Partial<Record<'again' | 'queued' | 'gameId' | 'playerIds', string>>;
+type Params = Partial<Record<'again' | 'queued' | 'gameId' | 'playerIds' | 'playedAt', string>>;
 
 function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
   const { t } = useTranslation();
@@ -54,6 +54,7 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
       // Only Play again keeps the teams.
       ...blankDraft(repeated ? lineup : lineup.map(({ playerId, name }) => ({ playerId, name }))),
       ...(game && { game: { id: game.id, name: game.name }, cooperative: game.cooperative }),
+      playedAt: instant.safeParse(params.playedAt).data ?? null,
     };
   }
 

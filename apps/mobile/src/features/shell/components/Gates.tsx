@@ -3,6 +3,7 @@ import type { Href } from 'expo-router';
 import { Drawer } from 'expo-router/drawer';
 import { useEffect, useState } from 'react';
 import type { ReactElement } from 'react';
+import { LocaleKeeper } from '@/features/account/components/LocaleKeeper';
 import { LostGroupSweeper } from '@/features/groups/components/LostGroupSweeper';
 import { NotificationListener } from '@/features/notifications/components/NotificationListener';
 import { EventReminders } from '@/features/schedule/components/EventReminders';
@@ -55,6 +56,7 @@ export function SignedInGate(): ReactElement {
       <NotificationListener />
       <EventReminders />
       <LostGroupSweeper />
+      <LocaleKeeper />
     </>
   );
 }

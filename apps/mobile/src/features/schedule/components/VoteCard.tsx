@@ -1,10 +1,12 @@
-import { ANSWERS, countVotes } from '@tracker/rules';
+import { countVotes } from '@tracker/rules';
 import type { DatedOption, Poll } from '@tracker/rules';
+import { Fragment } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Chip, Column, FieldError, Hint, Pill, Row, Text } from '@/components';
+import { Card, Chip, Column, Divider, FieldError, Hint, Row, Text } from '@/components';
 import { formatDayAndTime } from '@/i18n/format';
-import type { InstantAnswers } from '../hooks/use-instant-answers';
+import type { Voting } from '../hooks/use-voting';
+import { tallyText } from '../services/names';
 import { pollStage } from '../services/stages';
 import { inOtherZone } from '../services/zones';
 import { AnswerPills } from './Answers';
@@ -24,45 +26,24 @@ function markOf(poll: Poll, option: DatedOption, now: number): keyof typeof MARK
   return option.id === poll.suggestedOptionId ? 'suggested' : null;
 }
 
-interface Props {
-  poll: Poll;
-  option: DatedOption;
-  now: number;
-  mine: InstantAnswers;
-  onPick: () => void;
-}
-
-export function PollDateRow({ poll, option, now, mine, onPick }: Props): ReactElement {
+function DateRow({ poll, option, now, mine }: Voting & { option: DatedOption }): ReactElement {
   const { t } = useTranslation();
   const when = formatDayAndTime(option.startsAt);
-  const counts = countVotes(poll.voters, option.id);
-  const tally = ANSWERS.filter((answer) => counts[answer] > 0)
-    .map((answer) => t(`schedule.counts.${answer}`, { count: counts[answer] }))
-    .join(' · ');
   const mark = markOf(poll, option, now);
   const isLive = !poll.chosenOptionId && mark !== 'passed';
   const problem = mine.problemOf(option.id);
   return (
     <Column gap="tight" testID="poll-date">
-      <Row>
-        <Column gap="none" fill>
-          <Text variant="heading" tone={mark === 'passed' ? 'muted' : 'text'}>
-            {when}
-          </Text>
-          <Hint>{inOtherZone(option.startsAt, poll.timeZone)}</Hint>
-        </Column>
-        {isLive && poll.canManage && (
-          <Pill
-            role="button"
-            label={t('schedule.poll.pick')}
-            spoken={t('schedule.poll.pickDate', { when })}
-            onPress={onPick}
-          />
-        )}
-      </Row>
+      <Column gap="none">
+        <Text variant="heading" tone={mark === 'passed' ? 'muted' : 'text'}>
+          {when}
+        </Text>
+        <Hint>{inOtherZone(option.startsAt, poll.timeZone)}</Hint>
+      </Column>
+
       {/* As high as a chip, so that one appearing never moves the buttons under a thumb. */}
       <Row style={{ minHeight: 24 }}>
-        <Hint>{tally || t('schedule.poll.noVotes')}</Hint>
+        <Hint>{tallyText(poll, option.id)}</Hint>
         {mark && <Chip {...MARKS[mark]} label={t(`schedule.poll.marks.${mark}`)} />}
       </Row>
       {isLive && <Clash startsAt={option.startsAt} />}
@@ -75,5 +56,20 @@ export function PollDateRow({ poll, option, now, mine, onPick }: Props): ReactEl
       )}
       <FieldError>{problem && t('schedule.notSaved', { reason: problem })}</FieldError>
     </Column>
+  );
+}
+
+export function VoteCard(voting: Voting): ReactElement {
+  const { t } = useTranslation();
+  const isOpen = pollStage(voting.poll, voting.now) === 'open';
+  return (
+    <Card icon="how-to-vote" title={t(isOpen ? 'schedule.poll.question' : 'schedule.poll.results')}>
+      {voting.poll.options.map((option, index) => (
+        <Fragment key={option.id}>
+          {index > 0 && <Divider />}
+          <DateRow {...voting} option={option} />
+        </Fragment>
+      ))}
+    </Card>
   );
 }

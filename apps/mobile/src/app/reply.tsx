@@ -1,0 +1,1 @@
+export { ReplyByLinkScreen as default } from '@/features/schedule/screens/ReplyByLinkScreen';

@@ -1,0 +1,1 @@
+export { VoteByLinkScreen as default } from '@/features/schedule/screens/VoteByLinkScreen';
