@@ -134,7 +134,7 @@ export const schedule: typeof english = {
     noteHint: 'Para membros que responderam noutro sítio. A resposta deles substitui esta.',
     notedForYou: 'Alguém anotou isto por ti. A tua resposta substitui esta.',
   },
-  guest: '{{name}} (convidado)',
+  guest: '{{name}} (convidado/a)',
   noted: '{{name}} (anotado)',
   link: {
     answeringAs: 'A responder como {{name}}. Cada toque fica guardado.',

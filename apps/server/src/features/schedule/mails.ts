@@ -31,6 +31,8 @@ const WORDING = {
     reply: 'Say if you are coming',
     event: 'See the game night',
     app: 'Open in the app',
+    group: 'Group',
+    closes: 'Voting closes',
     dates: 'The dates on offer:',
     personal: 'This mail answers in your name with no sign-in, so do not forward it.',
     unsubscribe: 'Unsubscribe',
@@ -42,6 +44,8 @@ const WORDING = {
     reply: 'Diz se vens',
     event: 'Ver a noite de jogos',
     app: 'Abrir na app',
+    group: 'Grupo',
+    closes: 'A votação fecha',
     dates: 'As datas propostas:',
     personal: 'Este email responde em teu nome sem iniciar sessão, por isso não o reencaminhes.',
     unsubscribe: 'Deixar de receber',
@@ -55,6 +59,7 @@ interface Matter extends Pick<Notice, 'title' | 'place' | 'startsAt'> {
   timeZone: string | null;
   action: 'vote' | 'pick' | 'reply' | 'event';
   dates: string[];
+  closesAt?: number | null;
   event?: EventRow;
 }
 
@@ -79,6 +84,7 @@ const readPollMatter: MatterReader = async ({ db, now }, kind, id, { userId }) =
     startsAt: null,
     timeZone: poll.time_zone,
     dates,
+    closesAt: asksForPick ? null : poll.closes_at,
     action: asksForPick ? 'pick' : 'vote',
   };
 };
@@ -138,15 +144,20 @@ export function composeScheduleMail(services: Services): void {
     const language = user.language ?? 'en';
     const timeZone = user.time_zone ?? matter.timeZone ?? 'UTC';
     const when = formatterFor(language, timeZone);
-    const { title, facts } = wordNotice(notice, language, when);
     const words = WORDING[language];
+    const { title, facts } = wordNotice(
+      { ...notice, groupName: `${words.group}: ${groupName}` },
+      language,
+      when,
+    );
 
     // After the "#", a token reaches no log and no referrer.
     const token = await issueLink(db, member, isPoll ? 'poll_id' : 'event_id', subjectId);
     const answerUrl = `${publicUrl()}/${isPoll ? 'vote' : 'reply'}#token=${token}`;
     const appUrl = publicUrl() + pathOfNotice(notice);
     const { page, headers } = await waysToUnsubscribe(services, user.id, kind);
-    const { action, dates, event } = matter;
+    const { action, dates, closesAt, event } = matter;
+    if (closesAt) facts.push(`${words.closes}: ${when(toInstant(closesAt))}`);
     const letter = renderLetter({
       language,
       subject: title,
