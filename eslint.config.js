@@ -1,10 +1,28 @@
+import { readdirSync } from 'node:fs';
 import expo from 'eslint-config-expo/flat.js';
 import { defineConfig, globalIgnores } from 'eslint/config';
 import typescript from 'typescript-eslint';
 
 const TESTS = ['**/*.test.ts', '**/testing/**', 'e2e/**'];
-const app = (folder) => `./apps/mobile/src/${folder}`;
+
 const server = (folder) => `./apps/server/src/${folder}`;
+
+// In each list a folder may import only those before it, so none can form a cycle.
+const APP_LAYERS = 'constants base store i18n services components features app';
+const APP_FEATURES = `chat counting periods library imports merging notifications google auth account sessions
+  claims rivalry schedule tournaments settings stats groups shell`;
+const SERVER_FEATURES = `catalogue accounts google groups players achievements games stats export matches sessions
+  imports notifications chat schedule tournaments membership`;
+
+function layered(root, order) {
+  const folders = order.split(/\s+/);
+  const unlisted = readdirSync(root).filter((name) => !name.includes('.') && !folders.includes(name));
+  if (unlisted.length > 0) throw new Error(`Give ${root}/${unlisted[0]} its place in eslint.config.js`);
+  return folders.slice(0, -1).map((folder, place) => ({
+    target: `${root}/${folder}`,
+    from: folders.slice(place + 1).map((later) => `${root}/${later}`),
+  }));
+}
 
 export default defineConfig([
   globalIgnores(['**/dist', '**/.expo', '**/expo-env.d.ts', 'data', 'demo-data', 'test-results']),
@@ -35,11 +53,9 @@ export default defineConfig([
             { target: './packages', from: './apps' },
             { target: './apps/mobile', from: './apps/server' },
             { target: './apps/server', from: './apps/mobile' },
-            { target: app('features'), from: app('app') },
-            {
-              target: ['components', 'constants', 'i18n', 'services', 'store'].map(app),
-              from: ['app', 'features'].map(app),
-            },
+            ...layered('./apps/mobile/src', APP_LAYERS),
+            ...layered('./apps/mobile/src/features', APP_FEATURES),
+            ...layered(server('features'), SERVER_FEATURES),
             {
               target: ['database', 'http', 'mail', 'push', 'realtime'].map(server),
               from: server('features'),
@@ -56,4 +72,6 @@ export default defineConfig([
   },
   // Playwright's fixtures call a function named `use`, which is no React hook.
   { files: TESTS, rules: { 'react-hooks/rules-of-hooks': 'off' } },
+  // A test may set its scene with any feature.
+  { files: TESTS, rules: { 'import/no-restricted-paths': 'off' } },
 ]);

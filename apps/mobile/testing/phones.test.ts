@@ -5,8 +5,8 @@ import { ExpoRoot, router } from 'expo-router';
 import { getMockContext } from 'expo-router/build/testing-library/mock-config';
 import { createElement } from 'react';
 import { ActivityIndicator, Platform, StyleSheet } from 'react-native';
+import { bearerToken } from '@/base/http';
 import { call } from '@/services/call';
-import { bearerToken } from '@/services/http';
 import { completeSignIn } from '@/services/sign-in';
 import { everyScreen } from '../../../e2e/testing/tour';
 

@@ -1,6 +1,6 @@
 import { setImmediate as yieldToOthers } from 'node:timers/promises';
 
-const LONGEST_TURN_MS = 3;
+const LONGEST_TURN_MS = 1.5;
 
 /** A long loop that lets other requests by. */
 export async function inTurns<Item>(items: Iterable<Item>, handle: (item: Item) => void): Promise<void> {
@@ -12,6 +12,15 @@ export async function inTurns<Item>(items: Iterable<Item>, handle: (item: Item) 
       turnStart = performance.now();
     }
   }
+}
+
+export async function mapInTurns<Item, Mapped>(
+  items: Iterable<Item>,
+  convert: (item: Item) => Mapped,
+): Promise<Mapped[]> {
+  const mapped: Mapped[] = [];
+  await inTurns(items, (item) => mapped.push(convert(item)));
+  return mapped;
 }
 
 /** Gives a way to run jobs one after another, so that memory does not grow with their number. */

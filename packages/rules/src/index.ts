@@ -32,6 +32,7 @@ export * from './standings/achievements';
 export * from './standings/fold';
 export * from './standings/leaderboard';
 export * from './standings/nights';
+export * from './standings/pair-history';
 export * from './standings/revise';
 export * from './standings/rivalry';
 export * from './standings/tallies';

@@ -12,7 +12,8 @@ export interface Odds {
 }
 
 export function pairChance(rating: number, opponentRating: number): number {
-  return 1 / (1 + 10 ** ((opponentRating - rating) / 400));
+  // 10 ** x, which is several times slower, and a large table needs thousands.
+  return 1 / (1 + Math.exp((Math.LN10 * (opponentRating - rating)) / 400));
 }
 
 // The slack keeps exactly 45% and 55% even for both players: 1 - 0.55 is just under 0.45 in floating point.

@@ -48,8 +48,12 @@ it("teams change no rating, and move team-mates' sessions to their record togeth
       ];
       expect(ratingsOf(teamed)).toEqual(ratingsOf(plain));
       for (const pair of plain.pairs) {
-        const { shared, bothWon, winsA, together } = pairOf(teamed, pair.playerAId, pair.playerBId);
-        expect([shared + together.plays, bothWon + together.wins, winsA]).toEqual([
+        const { shared, bothWon, winsA, playsTogether, winsTogether } = pairOf(
+          teamed,
+          pair.playerAId,
+          pair.playerBId,
+        );
+        expect([shared + playsTogether, bothWon + winsTogether, winsA]).toEqual([
           pair.shared,
           pair.bothWon,
           pair.winsA,

@@ -18,3 +18,11 @@ export function compareNames(a: string, b: string): number {
   const [left, right] = [foldText(a), foldText(b)];
   return left === right ? 0 : left < right ? -1 : 1;
 }
+
+/** In the order of `compareNames`, folding each name once. */
+export function sortedByName<Item extends { name: string }>(items: readonly Item[]): Item[] {
+  return items
+    .map((item) => ({ item, key: foldText(item.name) }))
+    .sort((a, b) => Number(a.key > b.key) - Number(a.key < b.key))
+    .map(({ item }) => item);
+}

@@ -2,10 +2,10 @@ import { Image } from 'expo-image';
 import { createContext, use, useMemo } from 'react';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { authorization } from '@/base/http';
+import { SERVER_URL } from '@/base/server-address';
 import { colourFor } from '@/constants/colours';
 import { useColours } from '@/services/colours';
-import { authorization } from '@/services/http';
-import { SERVER_URL } from '@/services/server-address';
 import { Text } from './Text';
 
 /** Initials, or the start of a name of one word. */

@@ -2,7 +2,7 @@ import { useEffect, useId, useLayoutEffect, useSyncExternalStore } from 'react';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { GestureResponderEvent } from 'react-native';
-import { Signal } from '@/services/signal';
+import { Signal } from '@/base/signal';
 
 /** Longer than the gap of a double tap, and shorter than reading a new screen. */
 const SHIELD_MS = 450;

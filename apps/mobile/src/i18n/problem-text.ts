@@ -1,7 +1,7 @@
 import { isProblemCode } from '@tracker/rules';
 import { t } from 'i18next';
 import type { ZodError } from 'zod';
-import { isFailure } from '@/services/failure';
+import { isFailure } from '@/base/failure';
 
 /** Words for a problem code, a failed call or anything else that was thrown. */
 export function problemText(problem: unknown): string {

@@ -1,10 +1,10 @@
 import { CLIENT_ID_HEADER, urlOf } from '@tracker/rules';
 import type { Endpoint, RequestOf, ResponseOf } from '@tracker/rules';
 import type { AxiosRequestConfig } from 'axios';
+import { isFailure } from '@/base/failure';
+import { CLIENT_ID, request } from '@/base/http';
 import { store } from '@/store';
 import { outdate } from '@/store/reads';
-import { isFailure } from './failure';
-import { CLIENT_ID, request } from './http';
 
 interface Options<Answer> extends Omit<AxiosRequestConfig, 'headers'> {
   headers?: Record<string, string>;

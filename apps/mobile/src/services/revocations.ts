@@ -1,8 +1,8 @@
 import { accountsApi } from '@tracker/rules';
+import type { Failure } from '@/base/failure';
+import { request } from '@/base/http';
+import { loadSecret, saveSecret } from '@/base/token-storage';
 import { backoffMs } from './backoff';
-import type { Failure } from './failure';
-import { request } from './http';
-import { loadSecret, saveSecret } from './token-storage';
 
 const KEY = 'tokens-to-revoke';
 

@@ -1,16 +1,16 @@
 import { accountsApi, CHANGE_EVENTS, changeNotice, CHAT_MESSAGE } from '@tracker/rules';
 import type { Account, SignedIn } from '@tracker/rules';
+import { isOnline } from '@/base/connection';
+import { bearerToken } from '@/base/http';
+import { loadSecret, saveSecret } from '@/base/token-storage';
 import { store, storeIsRestored, useStored } from '@/store';
 import { accountChanged, accountErased, signedOut } from '@/store/account';
 import { outdate, reads } from '@/store/reads';
 import { call } from './call';
-import { isOnline } from './connection';
-import { bearerToken } from './http';
 import { outbox } from './outbox';
 import { revoke, sendRevocations } from './revocations';
 import { onSocketEvent } from './socket';
 import { clearToasts, showProblem } from './toasts';
-import { loadSecret, saveSecret } from './token-storage';
 
 const TOKEN_KEY = 'bearer-token';
 

@@ -1,11 +1,11 @@
 import { SOCKET_PATH, SOCKET_SIGNED_OUT, socketFrame } from '@tracker/rules';
 import type { SocketFrame } from '@tracker/rules';
 import { AppState } from 'react-native';
+import { hasNetwork, isOnline } from '@/base/connection';
+import { NO_NETWORK } from '@/base/failure';
+import { bearerToken, CLIENT_ID } from '@/base/http';
+import { SERVER_URL } from '@/base/server-address';
 import { backoffMs } from './backoff';
-import { hasNetwork, isOnline } from './connection';
-import { NO_NETWORK } from './failure';
-import { bearerToken, CLIENT_ID } from './http';
-import { SERVER_URL } from './server-address';
 
 const ANSWER_WITHIN_MS = 10_000;
 

@@ -1,7 +1,7 @@
 import { startTransition, useRef, useState } from 'react';
+import { isFailure } from '@/base/failure';
+import type { Failure } from '@/base/failure';
 import { problemText } from '@/i18n/problem-text';
-import { isFailure } from './failure';
-import type { Failure } from './failure';
 import { showProblem } from './toasts';
 
 export interface Action<Args extends unknown[]> {

@@ -1,12 +1,12 @@
 import { HOUR_MS } from '@tracker/rules';
 import { use, useRef, useState } from 'react';
 import type { ZodType } from 'zod';
+import { isFailure, isRefusal } from '@/base/failure';
+import { newId } from '@/base/new-id';
 import { store } from '@/store';
 import { draftsChanged } from '@/store/drafts';
 import type { StoredDraft } from '@/store/drafts';
 import { GroupContext } from './current-group';
-import { isFailure, isRefusal } from './failure';
-import { newId } from './new-id';
 import { useAccount } from './sign-in';
 
 interface Options<Values> {

@@ -1,3 +1,4 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import { use } from 'react';
 import { GroupContext } from './current-group';
@@ -7,6 +8,6 @@ export function useGoBack(): () => void {
   const group = use(GroupContext);
   return () => {
     if (router.canGoBack()) router.back();
-    else router.replace(group ? `/groups/${group.id}/sessions` : '/');
+    else router.replace(group ? pathTo('sessions', { groupId: group.id }) : '/');
   };
 }

@@ -3,13 +3,13 @@ import { urlOf } from '@tracker/rules';
 import type { Endpoint, RequestOf, ResponseOf } from '@tracker/rules';
 import { useCallback, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
+import { isFailure, isRefusal } from '@/base/failure';
+import type { Failure } from '@/base/failure';
 import { withFormerMemberAs } from '@/i18n/former-member';
 import { store, useStored } from '@/store';
 import { reads } from '@/store/reads';
 import type { ReadKey } from '@/store/reads';
 import { answerSeen } from '@/store/seen';
-import { isFailure, isRefusal } from './failure';
-import type { Failure } from './failure';
 
 export interface Read<Data> {
   /** The server's answer, or until it comes the one remembered on the device. */

@@ -1,4 +1,4 @@
-import { newId } from '@/services/new-id';
+import { newId } from '@/base/new-id';
 import type { Drafts } from './drafts';
 
 function mapValues<From, To>(record: Record<string, From>, convert: (value: From) => To): Record<string, To> {

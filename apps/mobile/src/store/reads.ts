@@ -2,9 +2,9 @@ import type { Dispatch, UnknownAction } from '@reduxjs/toolkit';
 import { createApi, fakeBaseQuery } from '@reduxjs/toolkit/query/react';
 import { CHANGE_EVENTS } from '@tracker/rules';
 import type { ChangeEvent } from '@tracker/rules';
-import { isRefusal } from '@/services/failure';
-import type { Failure } from '@/services/failure';
-import { bearerToken, request } from '@/services/http';
+import { isRefusal } from '@/base/failure';
+import type { Failure } from '@/base/failure';
+import { bearerToken, request } from '@/base/http';
 import { answerRefused, answerSeen } from './seen';
 
 export interface ReadKey {

@@ -5,8 +5,8 @@ import { chatRoutes } from './chat/routes';
 import { exportRoutes } from './export/routes';
 import { gameRoutes } from './games/routes';
 import { googleRoutes } from './google/routes';
-import { groupRoutes } from './groups/routes';
 import { importRoutes } from './imports/routes';
+import { membershipRoutes } from './membership/routes';
 import { notificationRoutes } from './notifications/routes';
 import { playerRoutes } from './players/routes';
 import { scheduleRoutes } from './schedule/routes';
@@ -17,7 +17,7 @@ import { tournamentRoutes } from './tournaments/routes';
 export const features: Feature[] = [
   accountRoutes,
   googleRoutes,
-  groupRoutes,
+  membershipRoutes,
   playerRoutes,
   catalogueRoutes,
   gameRoutes,

@@ -1,3 +1,4 @@
+import { setImmediate as yieldToOthers } from 'node:timers/promises';
 import { CLIENT_ID_HEADER, clientId, errorBody, paramNamesOf } from '@tracker/rules';
 import type { Endpoint, ParamsOf, ResponseOf } from '@tracker/rules';
 import type { FastifyInstance, FastifyReply, FastifyRequest, FastifySchema } from 'fastify';
@@ -37,6 +38,8 @@ export interface Router {
 }
 
 export type Feature = (router: Router, services: Services) => void;
+
+const LONG_CALL_MS = 10;
 
 /** The one place where sign-in and membership are checked. It runs before any body is read. */
 async function admit(
@@ -88,6 +91,7 @@ export function createServe(app: FastifyInstance, services: Services, throttle: 
       onRequest: (request) => admit(request, endpoint, services, throttle),
       async handler(request, reply) {
         const { params, query, body, caller, member } = request;
+        const startedAt = performance.now();
         const sender = clientId.safeParse(request.headers[CLIENT_ID_HEADER]).data;
         const bus = sparingSender(services.bus, sender, endpoint.events);
         const answer = await handler({
@@ -103,6 +107,8 @@ export function createServe(app: FastifyInstance, services: Services, throttle: 
         if (member && endpoint.method !== 'GET') {
           endpoint.events?.forEach((event) => announce(bus, event, member.groupId));
         }
+        // An answer that was slow to make is slow to serialise too.
+        if (performance.now() - startedAt > LONG_CALL_MS) await yieldToOthers();
         if (endpoint.produces) reply.type(endpoint.produces.replace(/^text\/.*/, '$&; charset=utf-8'));
         return answer;
       },

@@ -1,9 +1,11 @@
 import type { z } from 'zod';
 
-/** Sent over the socket after a write, with `{groupId}`. `group.changed` may outdate any read. */
+/** Sent over the socket after a write, with `{groupId}`. `leaderboard.changed` stands for sessions, and `group.changed` may outdate any read. */
 export const CHANGE_EVENTS = [
   'group.changed',
   'leaderboard.changed',
+  'library.changed',
+  'players.changed',
   'schedule.changed',
   'tournament.changed',
   'inbox.changed',

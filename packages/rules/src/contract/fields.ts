@@ -12,6 +12,7 @@ export const commonProblems = {
   code_not_found: [404, 'Code not found'],
   not_signed_in: [401, 'Sign in to continue'],
   admins_only: [403, 'Only an admin can do this'],
+  organisers_only: [403, 'Only an organiser can do this'],
   not_found: [404, 'Not found'],
   link_ended: [404, 'This link no longer works'],
   id_taken: [409, 'That id is already in use'],

@@ -3,6 +3,7 @@ import { endpoint } from './endpoint';
 import type { ProblemTable } from './endpoint';
 import { chartPoint, id, instant, line, listOf, nothing, periodQuery, text } from './fields';
 import { playerTag } from './players';
+import { unlockedAchievement } from './sessions';
 
 export const MAX_GAMES_PER_GROUP = 5000;
 
@@ -99,6 +100,9 @@ const newGame = gameFields.safeExtend({
 });
 export type NewGame = z.output<typeof newGame>;
 
+/** With what it earned the caller, since the tenth owned game is Collector. */
+const savedGame = game.extend({ unlocked: z.array(unlockedAchievement) });
+
 export const gamesApi = {
   searchCatalogue: endpoint({
     method: 'GET',
@@ -118,15 +122,15 @@ export const gamesApi = {
     path: '/groups/:groupId/games',
     summary: "The group's library, by name",
     response: listOf(game),
-    events: ['leaderboard.changed'],
+    events: ['library.changed', 'leaderboard.changed'],
   }),
   addGame: endpoint({
     method: 'POST',
     path: '/groups/:groupId/games',
     summary: 'Add a game by its externalId or by name. Sending an id again changes nothing.',
     body: newGame,
-    response: game,
-    events: ['leaderboard.changed'],
+    response: savedGame,
+    events: ['library.changed'],
   }),
   getGameStats: endpoint({
     method: 'GET',
@@ -134,14 +138,14 @@ export const gamesApi = {
     summary: 'A game and its stats',
     query: periodQuery,
     response: gameStats,
-    events: ['leaderboard.changed'],
+    events: ['library.changed', 'leaderboard.changed'],
   }),
   updateGame: endpoint({
     method: 'PATCH',
     path: '/groups/:groupId/games/:gameId',
     summary: 'Change a game. Fields left out stay as they are.',
     body: gameFields,
-    response: game,
+    response: savedGame,
     events: ['group.changed'],
   }),
   setCover: endpoint({
@@ -149,14 +153,14 @@ export const gamesApi = {
     path: '/groups/:groupId/games/:gameId/cover',
     summary: "Upload a photo of a game's box as the one file of a multipart form",
     response: nothing,
-    events: ['leaderboard.changed'],
+    events: ['library.changed'],
   }),
   removeCover: endpoint({
     method: 'DELETE',
     path: '/groups/:groupId/games/:gameId/cover',
     summary: "Remove a game's photo",
     response: nothing,
-    events: ['leaderboard.changed'],
+    events: ['library.changed'],
   }),
   getCover: endpoint({
     method: 'GET',
@@ -187,6 +191,6 @@ export const gamesApi = {
     path: '/groups/:groupId/games/:gameId',
     summary: 'Delete a game that was never played',
     response: nothing,
-    events: ['leaderboard.changed'],
+    events: ['library.changed'],
   }),
 };

@@ -53,7 +53,7 @@ export const playersApi = {
     path: '/groups/:groupId/players',
     summary: 'Members and guests, by name',
     response: listOf(player),
-    events: ['leaderboard.changed'],
+    events: ['players.changed', 'leaderboard.changed'],
   }),
   addGuest: endpoint({
     method: 'POST',
@@ -61,7 +61,7 @@ export const playersApi = {
     summary: 'Add a guest. Sending an id again changes nothing.',
     body: z.object({ id: id.optional(), name: guestName }),
     response: created,
-    events: ['leaderboard.changed'],
+    events: ['players.changed'],
   }),
   renameGuest: endpoint({
     method: 'PATCH',
@@ -84,7 +84,7 @@ export const playersApi = {
     summary: 'Up to 100 guests and 100 games that are likely to be another under a near name',
     access: 'admin',
     response: z.object({ players: twins, games: twins }),
-    events: ['leaderboard.changed'],
+    events: ['players.changed', 'library.changed', 'leaderboard.changed'],
   }),
   mergeGuest: endpoint({
     method: 'POST',

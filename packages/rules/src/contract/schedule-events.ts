@@ -14,7 +14,6 @@ export const eventProblems = {
   place_length: [400, 'A place has up to 200 characters'],
   event_length: [400, 'An event lasts from 15 minutes to 72 hours'],
   date_in_past: [400, 'That date has passed. Pick one in the future'],
-  organisers_only: [403, 'Only its creator or an admin can do this'],
   event_not_found: [404, 'That event does not exist'],
   event_cancelled: [409, 'This event was cancelled'],
   event_over: [409, 'This event is over'],

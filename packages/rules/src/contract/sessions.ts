@@ -9,6 +9,7 @@ import { cursor, id, instant, listOf, nothing, pageOf, periodQuery, text, timeZo
 import { playerTag } from './players';
 
 export const MAX_PLAYERS_PER_SESSION = 32;
+export const MAX_SESSIONS_PER_GROUP = 50_000;
 export const MAX_NOTES_LENGTH = 500;
 export const MAX_DURATION_MIN = 9999;
 const ONE_DAY_MS = 24 * 60 * 60 * 1000;
@@ -40,6 +41,7 @@ export const sessionProblems = {
     409,
     "This session's game, players and winner follow its tournament match, and it always counts. Correct it there",
   ],
+  too_many_sessions: [409, 'A group can have up to 50,000 sessions'],
 } as const satisfies ProblemTable;
 
 export function isTooFarAhead(playedAt: number, now: number): boolean {
@@ -225,7 +227,7 @@ export const sessionsApi = {
     summary: 'The deleted sessions that the caller may restore, the latest deleted first, 50 at a time',
     query: z.object({ cursor: cursor.optional() }),
     response: pageOf(deletedSession),
-    events: ['leaderboard.changed'],
+    events: ['leaderboard.changed', 'library.changed'],
   }),
   listRatingsBefore: endpoint({
     method: 'GET',

@@ -143,7 +143,7 @@ export const statsApi = {
       topRivalry: rivalry.nullable(),
       favourites: winRecord.optional(),
     }),
-    events: ['leaderboard.changed', 'tournament.changed'],
+    events: ['leaderboard.changed', 'players.changed', 'library.changed', 'tournament.changed'],
   }),
   getPlayerStats: endpoint({
     method: 'GET',
@@ -151,7 +151,7 @@ export const statsApi = {
     summary: "A player's figures, records, achievements and rivals",
     query: periodQuery,
     response: playerStats,
-    events: ['leaderboard.changed', 'tournament.changed'],
+    events: ['leaderboard.changed', 'library.changed', 'tournament.changed'],
   }),
   getPlayerAtGame: endpoint({
     method: 'GET',

@@ -15,7 +15,6 @@ export const tournamentProblems = {
   result_unclear: [400, 'Pick the winner or a draw'],
   winner_not_in_match: [400, "The winner is one of the match's two players"],
   draw_not_allowed: [400, 'Single Elimination has no draws'],
-  organiser_only: [403, 'Only the organiser can do this'],
   not_your_match: [403, "Only the match's players and the organiser can enter its result"],
   tournament_not_found: [404, 'This tournament does not exist, or you are not in it'],
   match_not_found: [404, 'This match does not exist. Its round may have been paired again'],
@@ -170,7 +169,7 @@ export const tournamentsApi = {
     summary: 'Enter a draft by its code, also from outside the group. Joining twice changes nothing.',
     body: z.object({ code: typedInviteCode }),
     response: created,
-    events: resultEvents,
+    events: ['tournament.changed', 'players.changed'],
   }),
   getTournament: endpoint({
     method: 'GET',
@@ -192,7 +191,7 @@ export const tournamentsApi = {
     path: '/tournaments/:tournamentId',
     summary: 'Delete an unfinished tournament. Its sessions stay.',
     response: nothing,
-    events: resultEvents,
+    events: ['tournament.changed', 'players.changed', 'leaderboard.changed'],
   }),
   addEntry: endpoint({
     method: 'PUT',
@@ -206,7 +205,7 @@ export const tournamentsApi = {
     path: '/tournaments/:tournamentId/entries/:playerId',
     summary: 'Take a player out of a draft: oneself, or anyone as the organiser',
     response: nothing,
-    events: resultEvents,
+    events: ['tournament.changed', 'players.changed'],
   }),
   withdrawEntry: endpoint({
     method: 'POST',

@@ -5,11 +5,11 @@ import { winningScoreOf } from '../scores';
 import { isContest, isSameSide, oddsOf, sideRating, winnersOf } from '../sides';
 import type { RatedSeat } from '../sides';
 import {
+  countSplit,
   emptyGameTally,
   emptyPairTally,
   emptyPlayerGameTally,
   emptyPlayerTally,
-  emptySplit,
   emptyStandings,
   ensure,
   playerTallyOf,
@@ -22,7 +22,6 @@ import type {
   PlayedSession,
   PlayerGameTally,
   PlayerTally,
-  Split,
   Standings,
   Step,
   Tally,
@@ -97,11 +96,13 @@ function countSession(standings: Standings, step: Step): void {
     if (!isContest(step)) continue;
     // Without teams the chance above is the label's own, which saves working it out again.
     labels.push(seat.team ? oddsOf(seat, seats).label : labelOf(chance));
-    for (const other of seats) {
-      if (outcome.playerId < other.outcome.playerId) countPair(standings, step, seats, seat, other);
-    }
   }
-  if (isContest(step) && winners < seats.length) countAgainstLabels(step, seats, labels);
+  if (!isContest(step)) return;
+  const byId = [...seats].sort((a, b) => (a.outcome.playerId < b.outcome.playerId ? -1 : 1));
+  for (let seatA = byId.shift(); seatA; seatA = byId.shift()) {
+    for (const seatB of byId) countPair(standings, step, seats, seatA, seatB);
+  }
+  if (winners < seats.length) countAgainstLabels(step, seats, labels);
 }
 
 export function replay(sessions: readonly PlayedSession[]): Standings {
@@ -190,13 +191,12 @@ function countPair(standings: Standings, step: Step, seats: Seat[], seatA: Seat,
     standings.pairs.push(pair);
   }
   if (isSameSide(a, b)) {
-    pair.together.plays++;
-    if (a.isWinner) pair.together.wins++;
+    pair.playsTogether++;
+    if (a.isWinner) pair.winsTogether++;
     return;
   }
-  pair.steps.push(step);
+  pair.last = step;
   countSplit(pair, a, b);
-  countSplit(ensure(pair.games, step.gameId, emptySplit), a, b);
   if (a.isWinner === b.isWinner) {
     if (a.isWinner) pair.bothWon++;
     return;
@@ -206,10 +206,4 @@ function countPair(standings: Standings, step: Step, seats: Seat[], seatA: Seat,
   if (labelA === 'even') return;
   standings.favourites.plays++;
   if (a.isWinner === (labelA === 'favourite')) standings.favourites.wins++;
-}
-
-function countSplit(split: Split, a: Outcome, b: Outcome): void {
-  split.shared++;
-  if (a.isWinner && !b.isWinner) split.winsA++;
-  if (b.isWinner && !a.isWinner) split.winsB++;
 }

@@ -1,6 +1,6 @@
 import { START_RATING } from '../rating';
 import { DAY_MS } from '../schedule/zones';
-import { compareNames } from '../text';
+import { sortedByName } from '../text';
 import { countBefore, outcomeOf } from './timeline';
 import type { Moment, Tally } from './types';
 
@@ -28,7 +28,7 @@ function compareStanding(a: Contender, b: Contender): number {
 export function placeContenders<Row extends Contender>(
   rows: readonly Row[],
 ): (Row & { place: number | null })[] {
-  const sorted = [...rows].sort((a, b) => compareStanding(a, b) || compareNames(a.name, b.name));
+  const sorted = sortedByName(rows).sort(compareStanding);
   let place = 0;
   return sorted.map((row, index) => {
     const above = sorted[index - 1];

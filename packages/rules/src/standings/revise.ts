@@ -8,7 +8,7 @@ export type SessionChanges = ReadonlyMap<string, PlayedSession | null>;
 export interface Revision {
   /** The standings to continue from: the current ones, or empty ones when history must be replayed. */
   base: Standings;
-  /** What to add to `base`, in order. The caller adds them, so that it can pause in a long replay. */
+  /** What to add to `base`, the earliest first. The caller adds them, so that it can pause in a long replay. */
   sessions: PlayedSession[];
 }
 

@@ -2,9 +2,10 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { gainFromWin, labelOf, pairChance, winsToNextLabel } from '../rating';
 import { anyHistory, inTurn, SEEDED, sessionsOf } from '../testing/histories';
-import { replay } from './fold';
+import { addSession, replay } from './fold';
+import { PairHistory } from './pair-history';
 import { intensityOf, nemesisAndFavourite, oddsBefore, pairOf, rankedRivalries, splitFor } from './rivalry';
-import { recordOf } from './tallies';
+import { emptyStandings, recordOf } from './tallies';
 import { outcomeOf } from './timeline';
 
 const threeAll = Array.from({ length: 64 }, (_, bits) =>
@@ -118,4 +119,34 @@ it('names the nemesis and the favourite opponent by the widest lead', () => {
   ].map(([winsA, winsB]) => ({ winsA, winsB }));
   expect(nemesisAndFavourite(records)).toEqual({ nemesis: records[1], favourite: records[3] });
   expect(nemesisAndFavourite([records[2]])).toEqual({});
+});
+
+it('lists the same first rivalries however few are asked for', () => {
+  fc.assert(
+    fc.property(anyHistory, fc.integer({ min: 1, max: 4 }), (history, most) => {
+      const standings = replay(history);
+      expect(rankedRivalries(standings, most)).toEqual(rankedRivalries(standings).slice(0, most));
+    }),
+    SEEDED,
+  );
+});
+
+it("finds the sessions behind each pair's record, also when it follows them one at a time", () => {
+  fc.assert(
+    fc.property(anyHistory, (history) => {
+      const { steps, pairs } = replay(history);
+      const growing = emptyStandings();
+      const histories = pairs.map(({ playerAId, playerBId }) => new PairHistory(playerAId, playerBId));
+      for (const step of steps) {
+        addSession(growing, step);
+        for (const followed of histories) followed.catchUp(growing);
+      }
+      for (const [at, { shared, winsA, last }] of pairs.entries()) {
+        const { steps: found, games } = histories[at];
+        expect([found.length, found.at(-1)?.id]).toEqual([shared, last?.id]);
+        expect([...games.values()].reduce((sum, split) => sum + split.winsA, 0)).toBe(winsA);
+      }
+    }),
+    SEEDED,
+  );
 });

@@ -32,18 +32,26 @@ export function nemesisAndFavourite<Pair extends Split>(
 
 /** The most intense first; then more decided sessions; then the more recent session. */
 export function compareRivalries(a: PairTally, b: PairTally): number {
-  const [lastA, lastB] = [a.steps[a.steps.length - 1], b.steps[b.steps.length - 1]];
   return (
     Number(intensityOf(b) !== null) - Number(intensityOf(a) !== null) ||
     closeness(b) - closeness(a) ||
     b.winsA + b.winsB - (a.winsA + a.winsB) ||
-    (lastA && lastB ? compareMoments(lastB, lastA) : 0) ||
+    (a.last && b.last ? compareMoments(b.last, a.last) : 0) ||
     (a.playerAId + a.playerBId < b.playerAId + b.playerBId ? -1 : 1)
   );
 }
 
-export function rankedRivalries(standings: Standings): PairTally[] {
-  return standings.pairs.filter((pair) => intensityOf(pair) !== null).sort(compareRivalries);
+/** The first `most`. A large group has too many pairs to sort whole, so it keeps only those that can still make the list. */
+export function rankedRivalries({ pairs }: Standings, most = Infinity): PairTally[] {
+  let best: PairTally[] = [];
+  let lastListed: PairTally | undefined;
+  for (const pair of pairs) {
+    if (intensityOf(pair) === null || (lastListed && compareRivalries(pair, lastListed) > 0)) continue;
+    if (best.push(pair) < 2 * most) continue;
+    best = best.sort(compareRivalries).slice(0, most);
+    lastListed = best[most - 1];
+  }
+  return best.sort(compareRivalries).slice(0, most);
 }
 
 /** A pair's record, empty if they have never met. Its A and B may be either way round: see `splitFor`. */

@@ -1,5 +1,14 @@
 import { START_RATING } from '../rating';
-import type { GameTally, PairTally, PlayerGameTally, PlayerTally, Split, Standings, Step } from './types';
+import type {
+  GameTally,
+  Outcome,
+  PairTally,
+  PlayerGameTally,
+  PlayerTally,
+  Split,
+  Standings,
+  Step,
+} from './types';
 
 export function emptyStandings(): Standings {
   return {
@@ -59,11 +68,11 @@ export function emptyPairTally(playerAId: string, playerBId: string): PairTally 
     winsB: 0,
     playerAId,
     playerBId,
-    steps: [],
+    last: null,
     bothWon: 0,
-    together: { plays: 0, wins: 0 },
+    playsTogether: 0,
+    winsTogether: 0,
     run: 0,
-    games: new Map(),
   };
 }
 
@@ -97,4 +106,10 @@ export function listedSteps(standings: Standings, playerId: string, gameId?: str
     recordOf(standings, playerId, gameId).steps,
     standings.uncounted.get(uncountedKey(playerId, gameId)) ?? [],
   ];
+}
+
+export function countSplit(split: Split, a: Outcome, b: Outcome): void {
+  split.shared++;
+  if (a.isWinner && !b.isWinner) split.winsA++;
+  if (b.isWinner && !a.isWinner) split.winsB++;
 }

@@ -1,3 +1,4 @@
+import { toInstant } from '../contract/fields';
 import type { Moment, Outcome, Period, Step } from './types';
 
 export function compareMoments(a: Moment, b: Moment): number {
@@ -55,4 +56,8 @@ export function outcomeOf(step: Step, playerId: string): Outcome {
   const outcome = step.results.find((result) => result.playerId === playerId);
   if (!outcome) throw new Error(`Player ${playerId} is not in session ${step.id}`);
   return outcome;
+}
+
+export function playedAtOf(step: Step | undefined): string | null {
+  return step ? toInstant(step.playedAt) : null;
 }

@@ -87,17 +87,17 @@ export interface Split {
   winsB: number;
 }
 
-/** Two players' competitive sessions. A is the player whose id sorts first. */
+/** Two players' competitive sessions. A is the player whose id sorts first. It holds no list, since pairs grow with the square of players: see `PairHistory`. */
 export interface PairTally extends Split {
   playerAId: string;
   playerBId: string;
-  steps: Step[];
+  last: Step | null;
   bothWon: number;
   /** As team-mates, which is no part of the rest. */
-  together: WinRecord;
+  playsTogether: number;
+  winsTogether: number;
   /** Straight decided sessions: positive for A, negative for B. */
   run: number;
-  games: Map<string, Split>;
 }
 
 export interface GameTally {

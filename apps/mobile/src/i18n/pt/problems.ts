@@ -81,4 +81,6 @@ export const coreProblems = {
   link_ended: 'Esta ligação já não funciona',
   code_of_other_group: 'Esse código é de outro grupo',
   time_zone_unknown: 'Indica um fuso horário pelo nome IANA, como Europe/Lisbon',
+  organisers_only: 'Só quem organiza pode fazer isto',
+  too_many_sessions: 'Um grupo pode ter até 50 000 partidas',
 };

@@ -178,7 +178,6 @@ export const scheduleProblems: Record<keyof typeof problems, string> = {
   night_title_length: 'Um título tem 1 a 100 caracteres',
   place_length: 'Um local tem até 200 caracteres',
   date_in_past: 'Essa data já passou. Escolhe uma no futuro',
-  organisers_only: 'Só quem criou ou um administrador pode fazer isto',
   event_not_found: 'Esse evento não existe',
   event_cancelled: 'Este evento foi cancelado',
   event_over: 'Este evento já terminou',

@@ -104,7 +104,6 @@ export const tournamentProblems: Record<keyof typeof problems, string> = {
   result_unclear: 'Escolhe quem ganhou ou o empate',
   winner_not_in_match: 'O vencedor é um dos dois jogadores do encontro',
   draw_not_allowed: 'Na eliminação direta não há empates',
-  organiser_only: 'Só quem organiza pode fazer isto',
   not_your_match: 'Só os jogadores do encontro e quem organiza podem registar o resultado',
   tournament_not_found: 'Este torneio não existe, ou não estás nele',
   match_not_found: 'Este encontro não existe. A ronda pode ter sido emparelhada de novo',

@@ -1,5 +1,5 @@
 import type { NewGame, NewSession } from '@tracker/rules';
-import type { Failure } from '../failure';
+import type { Failure } from '@/base/failure';
 
 interface Queued<Kind, Body> {
   /** The id of what it makes; for a message, its clientId. */

@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useMemo } from 'react';
-import { useSignal } from '../signal';
+import { useSignal } from '@/base/signal';
 import type { OutboxItem, RefusedItem } from './format';
 import { Outbox } from './outbox';
 import { send } from './send';

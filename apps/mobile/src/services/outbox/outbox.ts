@@ -1,6 +1,6 @@
+import { isFailure, isRefusal, NO_NETWORK } from '@/base/failure';
+import { Signal } from '@/base/signal';
 import { backoffMs } from '../backoff';
-import { isFailure, isRefusal, NO_NETWORK } from '../failure';
-import { Signal } from '../signal';
 import { EMPTY_OUTBOX, readOutbox } from './format';
 import type { OutboxItem, OutboxState } from './format';
 

@@ -9,8 +9,8 @@ import {
 } from '@tracker/rules';
 import type { GameFields, NewSession, SavedSession } from '@tracker/rules';
 import { t } from 'i18next';
+import type { Failure } from '@/base/failure';
 import { call } from '../call';
-import type { Failure } from '../failure';
 import { sendOverSocket } from '../socket';
 import { showToast } from '../toasts';
 import type { OutboxState, QueuedGame, QueuedSession } from './format';

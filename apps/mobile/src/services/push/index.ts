@@ -1,8 +1,8 @@
 import { inboxItem, NOTIFICATION_EVENT } from '@tracker/rules';
 import type { InboxItem } from '@tracker/rules';
 import { AppState } from 'react-native';
-import { bearerToken } from '../http';
-import { Signal } from '../signal';
+import { bearerToken } from '@/base/http';
+import { Signal } from '@/base/signal';
 import { onSocketEvent } from '../socket';
 import { device } from './device';
 import type { LocalNotification, PushPermission, Reminder } from './types';

@@ -7,7 +7,7 @@ import { announceRevocation } from '../../realtime/announce';
 import { readAvatar, storeAvatar } from './avatars';
 import { confirmReset, requestReset, signIn } from './credentials';
 import { composeAccountMail } from './mails';
-import { announceProfile, deleteAccount, setDisplayName } from './profile';
+import { announceProfile, setDisplayName } from './profile';
 import { findUserByEmail, readAccount } from './queries';
 import { resendVerification, signUp, verifyEmail } from './sign-ups';
 import { deleteExpiredTokens, extendBearerToken, revokeToken } from './tokens';
@@ -94,11 +94,6 @@ export const accountRoutes: Feature = ({ serve, every, throttle }, services) => 
   serve(accountsApi.getAvatar, async ({ caller, params, reply }) =>
     keptForGood(reply, await readAvatar(db, params.avatarId, caller.userId)),
   );
-
-  serve(accountsApi.deleteAccount, async ({ caller }) => {
-    await deleteAccount(services, caller.userId);
-    return {};
-  });
 
   every(60 * 60 * 1000, () => deleteExpiredTokens(db, now()));
   // For an account that was deleted while another program was reading the database.

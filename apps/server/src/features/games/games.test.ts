@@ -84,4 +84,8 @@ it('gives every player Collector while the group owns ten games', async () => {
   expect(await stats('Ben')).toMatchObject({ xp: 25, achievements: [{ code: 'collector' }] });
   await admin.patch(`${path}/games/${games.J}`, { owned: false });
   expect(await stats('Ben')).toMatchObject({ xp: 0, achievements: [] });
+  expect((await admin.post(`${path}/games`, { name: 'K' })).unlocked).toMatchObject([
+    { name: 'Ana', code: 'collector' },
+  ]);
+  expect((await admin.post(`${path}/games`, { name: 'L' })).unlocked).toEqual([]);
 });

@@ -28,18 +28,21 @@ export class Library {
   };
 }
 
-export async function readLibrary(db: Database, groupId: string): Promise<Library> {
-  return new Library(await db.selectFrom('games').selectAll().where('group_id', '=', groupId).execute());
+/** With `onlyIds`, reads just the games that those count as. */
+export async function readLibrary(
+  db: Database,
+  groupId: string,
+  onlyIds?: readonly string[],
+): Promise<Library> {
+  const games = db.selectFrom('games').selectAll();
+  if (!onlyIds) return new Library(await games.where('group_id', '=', groupId).execute());
+  if (onlyIds.length === 0) return new Library([]);
+  const named = db.selectFrom('games').select('counts_as').where('id', 'in', onlyIds);
+  const rows = await games.where('counts_as', 'in', named).execute();
+  return new Library(rows.filter((row) => row.group_id === groupId));
 }
 
 /** The game that an id counts as. Refuses an id from outside the group. */
 export async function readGame(db: Database, groupId: string, gameId: string): Promise<LibraryGame> {
-  const rows = await db
-    .selectFrom('games as named')
-    .innerJoin('games', 'games.counts_as', 'named.counts_as')
-    .selectAll('games')
-    .where('named.id', '=', gameId)
-    .where('named.group_id', '=', groupId)
-    .execute();
-  return new Library(rows).get(gameId);
+  return (await readLibrary(db, groupId, [gameId])).get(gameId);
 }

@@ -1,13 +1,18 @@
-import { compareNames, gamesApi } from '@tracker/rules';
+import { gamesApi, sortedByName } from '@tracker/rules';
+import type { Game, UnlockedAchievement } from '@tracker/rules';
+import type { Member } from '../../http/caller';
 import { keptForGood, receivePicture } from '../../http/pictures';
 import type { Feature } from '../../http/router';
+import { mapInTurns } from '../../turns';
+import { watchRewards } from '../achievements/rewards';
 import { writeGroup } from '../groups/write-group';
 import { readRoster } from '../players/roster';
 import { readCover, storeCover } from './covers';
 import { mergeGame, undoGameMerge } from './merges';
 import { readGame, readLibrary } from './queries';
+import type { LibraryGame } from './queries';
 import { addGame, deleteGame, updateGame } from './service';
-import { toGame, toGameStats } from './views';
+import { toGame } from './views';
 
 export const gameRoutes: Feature = ({ serve, throttle }, services) => {
   const { db, standings: cache } = services;
@@ -16,21 +21,35 @@ export const gameRoutes: Feature = ({ serve, throttle }, services) => {
     const games = (await readLibrary(db, member.groupId)).current;
     const standings = await cache.read(member);
     return {
-      items: games.sort((a, b) => compareNames(a.name, b.name)).map((game) => toGame(game, standings)),
+      items: await mapInTurns(sortedByName(games), (game) => toGame(game, standings)),
     };
   });
 
-  serve(gamesApi.addGame, async ({ member, body }) =>
-    toGame(await addGame(services, member, body), await cache.read(member)),
-  );
+  async function save(
+    member: Member,
+    write: () => Promise<LibraryGame>,
+  ): Promise<Game & { unlocked: UnlockedAchievement[] }> {
+    const own = await db
+      .selectFrom('players')
+      .select('id')
+      .where('group_id', '=', member.groupId)
+      .where('user_id', '=', member.userId)
+      .execute();
+    const roster = await readRoster(
+      db,
+      member.groupId,
+      own.map(({ id }) => id),
+    );
+    const rewards = await watchRewards(services, member, roster.current);
+    const game = await write();
+    const { unlocked } = await rewards.afterAnyWrite();
+    return { ...toGame(game, await cache.read(member)), unlocked };
+  }
 
-  serve(gamesApi.getGameStats, async ({ member, params: { groupId, gameId }, query }) => {
-    const game = await readGame(db, groupId, gameId);
-    return toGameStats(game, await cache.readPeriod(member, query), await readRoster(db, groupId));
-  });
+  serve(gamesApi.addGame, ({ member, body }) => save(member, () => addGame(services, member, body)));
 
-  serve(gamesApi.updateGame, async ({ member, params: { groupId, gameId }, body }) =>
-    toGame(await updateGame(services, groupId, gameId, body), await cache.read(member)),
+  serve(gamesApi.updateGame, ({ member, params: { groupId, gameId }, body }) =>
+    save(member, () => updateGame(services, groupId, gameId, body)),
   );
 
   serve(gamesApi.setCover, async ({ params, request }) => {

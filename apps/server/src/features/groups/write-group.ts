@@ -20,3 +20,12 @@ export function writeGroup<Result>(
   const run = async (trx: Database): Promise<Result> => write(trx, await raiseVersion(trx, groupId));
   return db.isTransaction ? run(db) : db.transaction().execute(run);
 }
+
+/** For a caller who comes without a member's version, or has written since. */
+export function readVersion(db: Database, groupId: string): Promise<{ groupId: string; version: number }> {
+  return db
+    .selectFrom('groups')
+    .select(['id as groupId', 'version'])
+    .where('id', '=', groupId)
+    .executeTakeFirstOrThrow(refuse('group_not_found'));
+}

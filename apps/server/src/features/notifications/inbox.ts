@@ -1,7 +1,7 @@
 import { INBOX_SIZE, noticeChanges, toInstant } from '@tracker/rules';
 import type { InboxItem } from '@tracker/rules';
 import type { Database } from '../../database/tables';
-import { tournamentsEnteredBy } from '../tournaments/queries';
+import { tournamentsEnteredBy } from '../players/entered-tournaments';
 
 const KEPT_FOR_MS = 90 * 24 * 3600_000;
 

@@ -1,14 +1,11 @@
-import { compareNames, playersApi, playerTallyOf } from '@tracker/rules';
+import { playedAtOf, playersApi, playerTallyOf, sortedByName } from '@tracker/rules';
 import type { Feature } from '../../http/router';
-import { readLibrary } from '../games/queries';
 import { membersOf } from '../groups/members';
 import { writeGroup } from '../groups/write-group';
-import { playedAtOf } from '../stats/figures';
 import { checkClaim, claimantOf, claimGuest, undoClaim, visibleClaims, winRecordOf } from './claims';
 import { deleteGuest } from './delete-guest';
 import { readRoster } from './roster';
 import { addPlayer, renameGuest } from './service';
-import { likelyTwins } from './twins';
 
 export const playerRoutes: Feature = ({ serve }, { db, now, standings: cache }) => {
   serve(playersApi.listPlayers, async ({ member }) => {
@@ -30,7 +27,7 @@ export const playerRoutes: Feature = ({ serve }, { db, now, standings: cache }) 
         claimedGuests: claimed.filter((guest) => guest.counts_as === id),
       };
     });
-    return { items: items.sort((a, b) => compareNames(a.name, b.name)) };
+    return { items: sortedByName(items) };
   });
 
   serve(playersApi.addGuest, async ({ member: { groupId }, body }) => ({
@@ -46,14 +43,6 @@ export const playerRoutes: Feature = ({ serve }, { db, now, standings: cache }) 
     await writeGroup(db, groupId, (trx) => deleteGuest(trx, groupId, playerId));
     return {};
   });
-
-  serve(playersApi.listTwins, async ({ member }) =>
-    likelyTwins(
-      await cache.read(member),
-      await readRoster(db, member.groupId),
-      await readLibrary(db, member.groupId),
-    ),
-  );
 
   serve(playersApi.mergeGuest, async ({ member: { groupId, userId }, params, body: { intoId } }) => ({
     id: await writeGroup(db, groupId, (trx, version) =>

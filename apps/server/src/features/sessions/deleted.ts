@@ -3,8 +3,7 @@ import type { DeletedSession } from '@tracker/rules';
 import type { NotNull } from 'kysely';
 import type { Database } from '../../database/tables';
 import type { Member } from '../../http/caller';
-import { readLibrary } from '../games/queries';
-import { readRoster } from '../players/roster';
+import { readNames } from '../stats/group-view';
 import { toSummary } from './views';
 
 /** Leaves out those whose game has been deleted since, which cannot come back. */
@@ -33,9 +32,12 @@ export async function readDeletedPage(
 
   const ids = rows.map((row) => row.id);
   const stored = await db.selectFrom('session_results').selectAll().where('session_id', 'in', ids).execute();
-  const [roster, library] = await Promise.all([readRoster(db, groupId), readLibrary(db, groupId)]);
+  const { roster, game: gameOf } = await readNames(db, groupId, {
+    players: stored.map((result) => result.player_id),
+    games: rows.map((row) => row.game_id),
+  });
   const items = rows.slice(0, PAGE_SIZE).map((row) => {
-    const game = library.get(row.game_id);
+    const game = gameOf(row.game_id);
     const results = stored
       .filter((result) => result.session_id === row.id)
       .map(({ player_id: playerId, score, team, is_winner }) => ({

@@ -1,21 +1,32 @@
 import { countBefore, listedSteps, outcomeOf, pairOf, sessionsApi } from '@tracker/rules';
-import type { SavedSession, SessionFields, Step } from '@tracker/rules';
+import type { SavedSession, SessionFields, Standings, Step } from '@tracker/rules';
+import type { Database } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import type { Feature } from '../../http/router';
 import { Refusal } from '../../refusal';
-import { readGroupView } from '../stats/group-view';
-import type { GroupView } from '../stats/group-view';
+import { watchRewards } from '../achievements/rewards';
+import { readGame } from '../games/queries';
+import { readRoster } from '../players/roster';
+import { namedBy, readNames } from '../stats/group-view';
+import type { Names } from '../stats/group-view';
+import { historyOf } from '../stats/pair-histories';
 import { resolvePair } from '../stats/rivalries';
 import { readDeletedPage } from './deleted';
-import { watchRewards } from './rewards';
 import { deleteSession, editSession, logSession, restoreSession, writeSessions } from './service';
 import type { SessionWrite } from './store';
 import { findSessionRecord, readSessionDetail, readSessionPage } from './views';
 
-function stepsMatching(view: GroupView, filter: { gameId?: string; playerId?: string }): Step[][] {
-  const gameId = filter.gameId && view.game(filter.gameId).id;
-  if (filter.playerId) return listedSteps(view.standings, view.roster.get(filter.playerId).id, gameId);
-  return [gameId ? (view.standings.games.get(gameId)?.steps ?? []) : view.standings.steps];
+async function stepsMatching(
+  db: Database,
+  groupId: string,
+  standings: Standings,
+  filter: { gameId?: string; playerId?: string },
+): Promise<Step[][]> {
+  const { playerId } = filter;
+  const gameId = filter.gameId && (await readGame(db, groupId, filter.gameId)).id;
+  if (playerId)
+    return listedSteps(standings, (await readRoster(db, groupId, [playerId])).get(playerId).id, gameId);
+  return [gameId ? (standings.games.get(gameId)?.steps ?? []) : standings.steps];
 }
 
 export const sessionRoutes: Feature = ({ serve }, services) => {
@@ -23,16 +34,26 @@ export const sessionRoutes: Feature = ({ serve }, services) => {
 
   async function save(
     member: Member,
-    { id, results }: SessionFields & { id: string },
-    change: (write: SessionWrite) => Promise<void>,
+    { id, gameId, results }: SessionFields & { id: string },
+    change: (write: SessionWrite, known?: Names) => Promise<void>,
   ): Promise<SavedSession> {
     // Taking a loser out of a session can join two of their streaks, so earlier players are watched too.
-    const earlier = (await cache.read(member)).stepsById.get(id)?.results ?? [];
-    const playerIds = [...results, ...earlier].map((result) => result.playerId);
-    const rewardsAt = await watchRewards(services, member, playerIds);
-    const version = await writeSessions(services, member, change);
-    const rewards = await rewardsAt(version);
-    const record = await findSessionRecord(db, member.groupId, id);
+    const earlier = await cache.read(member).then(({ stepsById }) => stepsById.get(id)?.results ?? []);
+    const naming = readNames(db, member.groupId, namedBy([{ gameId, results: [...results, ...earlier] }]));
+    const watch = await watchRewards(
+      services,
+      member,
+      naming.then(({ roster }) => roster.current),
+    );
+    const names = await naming;
+    // They still hold if no other write came between. On PostgreSQL, reading them again would be a third of the call.
+    const version = await writeSessions(services, member, (write) =>
+      change(write, write.version === member.version + 1 ? names : undefined),
+    );
+    const [rewards, record] = await Promise.all([
+      watch.afterSessions(version),
+      findSessionRecord(db, member.groupId, id),
+    ]);
     if (!record) throw new Refusal('session_not_found');
     const standings = await cache.read({
       groupId: member.groupId,
@@ -42,14 +63,18 @@ export const sessionRoutes: Feature = ({ serve }, services) => {
       id,
       version: record.version,
       ...rewards,
-      session: await readSessionDetail(db, member, standings, record),
+      session: await readSessionDetail(db, member, standings, record, names),
     };
   }
 
-  serve(sessionsApi.logSession, ({ member, body }) => save(member, body, (write) => logSession(write, body)));
+  serve(sessionsApi.logSession, ({ member, body }) =>
+    save(member, body, (write, known) => logSession(write, body, known)),
+  );
 
   serve(sessionsApi.editSession, ({ member, params: { sessionId }, body }) =>
-    save(member, { ...body, id: sessionId }, (write) => editSession(write, member, sessionId, body)),
+    save(member, { ...body, id: sessionId }, (write, known) =>
+      editSession(write, member, sessionId, body, known),
+    ),
   );
 
   serve(sessionsApi.deleteSession, async ({ member, params }) => {
@@ -65,13 +90,19 @@ export const sessionRoutes: Feature = ({ serve }, services) => {
   serve(sessionsApi.listDeletedSessions, ({ member, query }) => readDeletedPage(db, member, query.cursor));
 
   serve(sessionsApi.listSessions, async ({ member, query }) => {
-    const view = await readGroupView(services, member);
-    return readSessionPage(db, view, stepsMatching(view, query), query);
+    const lists = await stepsMatching(db, member.groupId, await cache.read(member), query);
+    return readSessionPage(db, member.groupId, lists, query);
   });
 
   serve(sessionsApi.listSharedSessions, async ({ member, params, query }) => {
-    const view = await readGroupView(services, member);
-    return readSessionPage(db, view, [pairOf(view.standings, ...resolvePair(view, params)).steps], query);
+    const players = await resolvePair(db, params);
+    const standings = await cache.read(member);
+    return readSessionPage(
+      db,
+      member.groupId,
+      [historyOf(standings, pairOf(standings, ...players)).steps],
+      query,
+    );
   });
 
   serve(sessionsApi.getSession, async ({ member, params: { groupId, sessionId } }) => {

@@ -4,13 +4,21 @@ import type { Row } from '../../database/tables';
 import type { Member } from '../../http/caller';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
-import { readGame } from '../games/queries';
 import type { LibraryGame } from '../games/queries';
 import { writeGroup } from '../groups/write-group';
-import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
-import { followResult, matchToRelink, noteMatchChange } from '../tournaments/match-session';
-import { findSession, insertSessions, markDeleted, markRestored, readResults, rewriteSession } from './store';
+import { namedBy, readNames } from '../stats/group-view';
+import type { Names } from '../stats/group-view';
+import { followResult, matchToRelink, noteMatchChange } from './match-session';
+import {
+  findSession,
+  insertSessions,
+  markDeleted,
+  markRestored,
+  readResults,
+  requireRoom,
+  rewriteSession,
+} from './store';
 import type { SessionWrite, StoredResult } from './store';
 
 /** Runs a change in one transaction, and answers with the group's new version. */
@@ -37,20 +45,20 @@ function refuseRepeats(playerIds: string[]): void {
 async function checkFields(
   { trx, groupId, now }: SessionWrite,
   fields: SessionFields,
+  known: Names | undefined,
 ): Promise<{ game: LibraryGame; roster: Roster }> {
   if (isTooFarAhead(Date.parse(fields.playedAt), now)) throw new Refusal('too_far_ahead');
-  const game = await readGame(trx, groupId, fields.gameId);
-  const playerIds = fields.results.map((result) => result.playerId);
-  const roster = await readRoster(trx, groupId, playerIds);
-  refuseRepeats(playerIds.map((playerId) => roster.get(playerId).id));
+  const { roster, game: gameOf } = known ?? (await readNames(trx, groupId, namedBy([fields])));
+  const game = gameOf(fields.gameId);
+  refuseRepeats(fields.results.map(({ playerId }) => roster.get(playerId).id));
   return { game, roster };
 }
 
-export async function logSession(write: SessionWrite, session: NewSession): Promise<void> {
+export async function logSession(write: SessionWrite, session: NewSession, known?: Names): Promise<void> {
   const existing = await findSession(write.trx, session.id);
   if (existing?.group_id === write.groupId) return;
   if (existing) throw new Refusal('id_taken');
-  await checkFields(write, session);
+  await checkFields(write, session, known);
   await insertSessions(write, [session]);
 }
 
@@ -82,11 +90,12 @@ export async function editSession(
   member: Member,
   sessionId: string,
   edit: SessionFields & { version: number },
+  known?: Names,
 ): Promise<void> {
   const session = await sessionToChange(write, member, sessionId);
   if (session.deleted_at !== null) throw new Refusal('session_not_found');
   if (session.version !== edit.version) throw new Refusal('stale_edit');
-  const { game, roster } = await checkFields(write, edit);
+  const { game, roster } = await checkFields(write, edit, known);
   const stored = await readResults(write.trx, sessionId);
   // What named a claimed guest or a merged game goes on naming it, so that undoing that returns it.
   const gameId = [game, ...game.merged].find(({ id }) => id === session.game_id)?.id ?? edit.gameId;
@@ -117,6 +126,7 @@ export async function restoreSession(write: SessionWrite, member: Member, sessio
   refuseRepeats((await readResults(write.trx, sessionId)).map((result) => result.counts_as));
   const match =
     session.former_match_id === null ? null : await matchToRelink(write.trx, session.former_match_id);
+  await requireRoom(write, 1);
   await markRestored(write, session);
   if (!match) return;
   await followResult(write, session.game_id, match);

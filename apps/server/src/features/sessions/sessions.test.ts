@@ -1,4 +1,8 @@
+import { randomUUID } from 'node:crypto';
+import { MAX_SESSIONS_PER_GROUP } from '@tracker/rules';
 import { describe, expect, it } from 'vitest';
+import { insertAll } from '../../database/insert-all';
+import { importForm, ONE_PLAY } from '../../testing/import-files';
 import { useServer } from '../../testing/test-server';
 
 const HOUR = 3600_000;
@@ -188,4 +192,35 @@ it('still lists sessions after one whose offset takes it before the year 1000', 
   expect((await admin.get(`${path}/sessions`)).items).toMatchObject([
     { playedAt: '0999-12-31T23:00:00.000Z' },
   ]);
+});
+
+it('holds a group to 50,000 sessions, by logging, importing or restoring', { timeout: 120_000 }, async () => {
+  const { id, admin, path, games, log, session } = await site.createGroup({ guests: ['Ben'] });
+  const { db } = site.server.services;
+  const stored = MAX_SESSIONS_PER_GROUP - 1;
+  const facts = {
+    group_id: id,
+    game_id: games.Azul,
+    changed_in: 0,
+    version: 1,
+    played_at: 0,
+    cooperative: 0,
+    counted: 0,
+    logged_at: 0,
+  };
+  await db.transaction().execute(async (trx) => {
+    await insertAll(
+      trx,
+      'sessions',
+      Array.from({ length: stored }, (_, at) => ({ ...facts, id: randomUUID(), seq: -at })),
+    );
+    await trx.updateTable('groups').set({ last_session_seq: stored }).where('id', '=', id).execute();
+  });
+  const last = await log({ Ana: 2, Ben: 1 }, ['Ana']);
+  const full = '409 too_many_sessions';
+  expect(await admin.refusal('POST', `${path}/sessions`, session({ Ana: 2, Ben: 1 }, ['Ana']))).toBe(full);
+  expect(await admin.refusal('POST', `${path}/imports`, importForm(ONE_PLAY))).toBe(full);
+  await admin.delete(`${path}/sessions/${last.id}`);
+  await log({ Ana: 2, Ben: 1 }, ['Ana']);
+  expect(await admin.refusal('POST', `${path}/sessions/${last.id}/restore`)).toBe(full);
 });

@@ -1,8 +1,10 @@
+import { MAX_SESSIONS_PER_GROUP } from '@tracker/rules';
 import type { SessionFields } from '@tracker/rules';
 import type { Updateable } from 'kysely';
 import { insertAll } from '../../database/insert-all';
 import type { Database, Row, Tables } from '../../database/tables';
 import { toFlag } from '../../database/tables/flag';
+import { Refusal } from '../../refusal';
 
 /** One write to a group: its transaction, the version that it raised the group to, who made it and when. */
 export interface SessionWrite {
@@ -61,17 +63,28 @@ export type SessionToStore = SessionFields & {
   sourceId?: string;
 };
 
+/** Deleted sessions take no room. */
+export async function requireRoom({ trx, groupId }: SessionWrite, added: number): Promise<void> {
+  const { count } = await trx
+    .selectFrom('sessions')
+    .select((row) => row.fn.countAll<number>().as('count'))
+    .where('group_id', '=', groupId)
+    .where('deleted_at', 'is', null)
+    .executeTakeFirstOrThrow();
+  if (count + added > MAX_SESSIONS_PER_GROUP) throw new Refusal('too_many_sessions');
+}
+
 /** Sessions played at one time keep the order that they have here. */
-export async function insertSessions(
-  { trx, version, groupId, userId, now }: SessionWrite,
-  sessions: SessionToStore[],
-): Promise<void> {
+export async function insertSessions(write: SessionWrite, sessions: SessionToStore[]): Promise<void> {
+  const { trx, version, groupId, userId, now } = write;
   const { last_session_seq: lastSeq } = await trx
     .updateTable('groups')
     .set((row) => ({ last_session_seq: row('last_session_seq', '+', sessions.length) }))
     .where('id', '=', groupId)
     .returning('last_session_seq')
     .executeTakeFirstOrThrow();
+  // Only a group that has ever stored so many needs counting.
+  if (lastSeq > MAX_SESSIONS_PER_GROUP) await requireRoom(write, sessions.length);
   const rows = sessions.map((session, index) => ({
     ...columnsOf(session),
     id: session.id,

@@ -14,11 +14,11 @@ import {
 import type { Period, PlayedSession, SessionDetail, SessionSummary, Standings, Step } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import type { Member } from '../../http/caller';
-import { readGame } from '../games/queries';
-import { readRoster } from '../players/roster';
+import { mapInTurns } from '../../turns';
 import type { Roster } from '../players/roster';
 import { authorName } from '../players/service';
-import type { GroupView } from '../stats/group-view';
+import { namedBy, readNames } from '../stats/group-view';
+import type { Names } from '../stats/group-view';
 import { mayChange } from './service';
 
 export function toSummary(
@@ -54,7 +54,7 @@ export function toSummary(
 
 export async function readSessionPage(
   db: Database,
-  { roster, game }: GroupView,
+  groupId: string,
   lists: readonly Step[][],
   { cursor, ...period }: Period & { cursor?: string },
 ): Promise<{ items: SessionSummary[]; nextCursor: string | null }> {
@@ -67,11 +67,12 @@ export async function readSessionPage(
   );
   const last = page.at(-1);
   if (!last) return { items: [], nextCursor: null };
+  const { roster, game } = await readNames(db, groupId, namedBy(page));
   const ids = page.map((step) => step.id);
   const rows = await db.selectFrom('sessions').select(['id', 'logged_at']).where('id', 'in', ids).execute();
   const loggedAt = new Map(rows.map((row) => [row.id, row.logged_at]));
   return {
-    items: page.map((step) =>
+    items: await mapInTurns(page, (step) =>
       toSummary(step, roster, game(step.gameId), loggedAt.get(step.id) ?? step.playedAt),
     ),
     nextCursor: hasMore ? toCursor(last.playedAt, last.seq) : null,
@@ -102,15 +103,14 @@ export async function readSessionDetail(
   member: Member,
   standings: Standings,
   record: SessionRecord,
+  known?: Names,
 ): Promise<SessionDetail | null> {
   const step = standings.stepsById.get(record.id);
   if (!step) return null;
-  const game = await readGame(db, member.groupId, step.gameId);
-  const roster = await readRoster(
-    db,
-    member.groupId,
-    step.results.map((outcome) => outcome.playerId),
-  );
+  const { roster, game: gameOf } = known?.covers(step)
+    ? known
+    : await readNames(db, member.groupId, namedBy([step]));
+  const game = gameOf(step.gameId);
   const summary = toSummary(step, roster, game, record.logged_at);
   const results = summary.results.map((result) => {
     const outcome = outcomeOf(step, result.playerId);

@@ -18,10 +18,6 @@ export function figuresOf({ steps, wins, rating, currentStreak, bestStreak }: Ta
   };
 }
 
-export function playedAtOf(step: Step | undefined): string | null {
-  return step ? toInstant(step.playedAt) : null;
-}
-
 export function bestMarkOf(tally: PlayerGameTally, game: Row<'games'>): Mark | null {
   return game.lowest_wins ? tally.lowest : tally.highest;
 }

@@ -10,7 +10,8 @@ export interface HistoryPosition {
 
 export const HISTORY_START: HistoryPosition = { changedIn: 0, seq: 0 };
 
-const SESSIONS_PER_READ = 500;
+/** Few enough that a page of the largest tables holds nobody else up. */
+const SESSIONS_PER_READ = 100;
 /** Usually one session has changed. Asked for hundreds, PostgreSQL may scan every group's results to find it. */
 const SESSIONS_IN_FIRST_READ = 4;
 

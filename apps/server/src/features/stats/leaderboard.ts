@@ -3,15 +3,16 @@ import {
   isRegular,
   outcomeOf,
   placeWithMovement,
+  playedAtOf,
   recordOf,
   standingBefore,
 } from '@tracker/rules';
 import type { LeaderboardRow, Period } from '@tracker/rules';
+import type { ProgressReader } from '../achievements/honours';
 import { isOpenGuest } from '../players/service';
 import { calendarOf } from './calendars';
-import { figuresOf, playedAtOf } from './figures';
+import { figuresOf } from './figures';
 import type { GroupView } from './group-view';
-import type { ProgressReader } from './honours';
 
 const FORM_LENGTH = 5;
 

@@ -9,11 +9,11 @@ import {
 } from '@tracker/rules';
 import type { PlayerAtGame, PlayerGameTally, PlayerStats } from '@tracker/rules';
 import type { Row } from '../../database/tables';
+import type { ProgressReader } from '../achievements/honours';
 import { isOpenGuest } from '../players/service';
 import { bestMarkOf, CHART_POINTS, chartOf, figuresOf, GAME_CHART_POINTS } from './figures';
 import { linkTo } from './group-view';
 import type { GroupView } from './group-view';
-import type { ProgressReader } from './honours';
 import { toRivalry } from './rivalries';
 
 const RECENT_SESSIONS = 10;

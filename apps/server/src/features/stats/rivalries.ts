@@ -1,19 +1,22 @@
 import {
   compareNames,
-  compareRivalries,
   intensityOf,
   labelOf,
   outcomeOf,
   pairChance,
   pairOf,
+  rankedRivalries,
   recordOf,
   SETTLED_PLAYS,
   splitFor,
 } from '@tracker/rules';
 import type { PairTally, Rivalry, RivalryDetail, Standings } from '@tracker/rules';
+import type { Database } from '../../database/tables';
 import { Refusal } from '../../refusal';
+import { readRoster } from '../players/roster';
 import { CHART_POINTS, chartOf } from './figures';
 import type { GroupView } from './group-view';
+import { historyOf } from './pair-histories';
 
 type PairOdds = Pick<Rivalry, 'chanceA' | 'labelA' | 'labelB' | 'isEarlyDays'>;
 
@@ -45,22 +48,15 @@ export function toListedRivalry(view: GroupView, { playerAId, playerBId }: PairT
 }
 
 export function topRivalryOf(view: GroupView): Rivalry | null {
-  const pair = topPairOf(view.standings);
-  return pair && toListedRivalry(view, pair);
+  const [pair] = rankedRivalries(view.standings, 1);
+  return pair ? toListedRivalry(view, pair) : null;
 }
 
-function topPairOf({ pairs }: Standings): PairTally | null {
-  let top: PairTally | null = null;
-  for (const pair of pairs) {
-    if (intensityOf(pair) !== null && (!top || compareRivalries(pair, top) < 0)) top = pair;
-  }
-  return top;
-}
-
-export function resolvePair(
-  { roster }: GroupView,
-  ids: { playerAId: string; playerBId: string },
-): [string, string] {
+export async function resolvePair(
+  db: Database,
+  ids: { groupId: string; playerAId: string; playerBId: string },
+): Promise<[string, string]> {
+  const roster = await readRoster(db, ids.groupId, [ids.playerAId, ids.playerBId]);
   const [aId, bId] = [roster.get(ids.playerAId).id, roster.get(ids.playerBId).id];
   if (aId === bId) throw new Refusal('same_player');
   return [aId, bId];
@@ -69,7 +65,8 @@ export function resolvePair(
 export function toRivalryDetail(view: GroupView, aId: string, bId: string): RivalryDetail {
   const { standings } = view;
   const pair = pairOf(standings, aId, bId);
-  const games = [...pair.games].map(([gameId, split]) => ({
+  const history = historyOf(standings, pair);
+  const games = [...history.games].map(([gameId, split]) => ({
     ...splitFor(aId, pair, split),
     ...pairOdds(standings, aId, bId, gameId),
     gameId,
@@ -80,15 +77,15 @@ export function toRivalryDetail(view: GroupView, aId: string, bId: string): Riva
     ratingA: recordOf(standings, aId).rating,
     ratingB: recordOf(standings, bId).rating,
     bothWon: pair.bothWon,
-    together: pair.together,
+    together: { plays: pair.playsTogether, wins: pair.winsTogether },
     neitherWon: pair.shared - pair.winsA - pair.winsB - pair.bothWon,
-    isTopRivalry: topPairOf(standings) === pair,
+    isTopRivalry: rankedRivalries(standings, 1)[0] === pair,
     run:
       pair.run === 0
         ? null
         : { playerId: pair.run > 0 ? pair.playerAId : pair.playerBId, wins: Math.abs(pair.run) },
     games: games.sort((a, b) => b.shared - a.shared || compareNames(a.gameName, b.gameName)),
-    chanceHistory: chartOf(pair.steps, CHART_POINTS, (step) =>
+    chanceHistory: chartOf(history.steps, CHART_POINTS, (step) =>
       pairChance(outcomeOf(step, aId).ratingAfter, outcomeOf(step, bId).ratingAfter),
     ),
   };

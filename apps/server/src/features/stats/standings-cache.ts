@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { addSession, boundsOf, emptyStandings, planRevision } from '@tracker/rules';
-import type { Period, Standings } from '@tracker/rules';
+import type { Period, PlayedSession, Standings } from '@tracker/rules';
 import { LRUCache } from 'lru-cache';
 import type { Database } from '../../database/tables';
 import { inTurns } from '../../turns';
@@ -20,7 +20,7 @@ interface GroupAt {
   version: number;
 }
 
-/** About 80 MB. A group of a few hundred sessions that has dropped out is back in milliseconds. */
+/** About 60 MB, where a pair of opponents weighs as much as a result. A group of a few hundred sessions that has dropped out is back in milliseconds. */
 const MAX_CACHED_RESULTS = 240_000;
 const EMPTY_GROUP_SIZE = 10;
 
@@ -31,7 +31,13 @@ function sizeOf({ standings }: Entry): number {
     ...standings.uncounted.values(),
   ];
   const results = lists.reduce((sum, steps) => sum + steps.length, 0);
-  return Math.min(results + EMPTY_GROUP_SIZE, MAX_CACHED_RESULTS / 2);
+  return Math.min(results + standings.pairs.length + EMPTY_GROUP_SIZE, MAX_CACHED_RESULTS / 2);
+}
+
+/** Lets go of each session as it is folded, so that a replay never holds the history twice. */
+function* drained(sessions: PlayedSession[]): Generator<PlayedSession> {
+  sessions.reverse();
+  for (let session = sessions.pop(); session; session = sessions.pop()) yield session;
 }
 
 /**
@@ -59,11 +65,12 @@ export class StandingsCache {
     const [start, end] = boundsOf(steps, period);
     if (end - start === steps.length) return allTime.standings;
 
+    const key = `${allTime.lineage} ${start} ${period.to}`;
     const entry = await this.readEntry(
-      `${allTime.lineage} ${start} ${period.to}`,
+      key,
       (known) => start + known.standings.steps.length >= end,
-      async (known) => {
-        const standings = known?.standings ?? emptyStandings();
+      async () => {
+        const standings = this.entries.get(key)?.standings ?? emptyStandings();
         await inTurns(steps.slice(start + standings.steps.length, end), (step) =>
           addSession(standings, step),
         );
@@ -77,31 +84,47 @@ export class StandingsCache {
     return this.readEntry(
       groupId,
       (known) => known.version >= version,
-      async (known) => {
-        const { changes, position } = await readChanges(this.db, groupId, known?.position ?? HISTORY_START);
-        const { base: standings, sessions } = planRevision(known?.standings ?? emptyStandings(), changes);
-        await inTurns(sessions, (session) => addSession(standings, session));
-        return {
-          version,
-          position,
-          standings,
-          lineage: standings === known?.standings ? known.lineage : randomUUID(),
-        };
+      async () => {
+        const { sessions, ...entry } = await this.takeForRevision(groupId);
+        await inTurns(drained(sessions), (session) => addSession(entry.standings, session));
+        return { ...entry, version };
       },
     );
+  }
+
+  /** Takes the group out of the cache, so that standings which a replay replaces are freed while it runs. */
+  private async takeForRevision(
+    groupId: string,
+  ): Promise<Omit<Entry, 'version'> & { sessions: PlayedSession[] }> {
+    const known = this.entries.get(groupId);
+    const { changes, position } = await readChanges(this.db, groupId, known?.position ?? HISTORY_START);
+    const { base: standings, sessions } = planRevision(known?.standings ?? emptyStandings(), changes);
+    this.entries.delete(groupId);
+    return {
+      position,
+      standings,
+      sessions,
+      lineage: standings === known?.standings ? known.lineage : randomUUID(),
+    };
+  }
+
+  /** An outdated entry is not handed out, since a request that held it would keep it alive through a replay. */
+  private currentEntry(key: string, isCurrent: (known: Entry) => boolean): Entry | undefined {
+    const entry = this.entries.get(key);
+    return entry && isCurrent(entry) ? entry : undefined;
   }
 
   private async readEntry(
     key: string,
     isCurrent: (known: Entry) => boolean,
-    catchUp: (known: Entry | undefined) => Promise<Entry>,
+    catchUp: () => Promise<Entry>,
   ): Promise<Entry> {
     for (;;) {
       // While one request adds sessions, the others wait rather than read half of them.
-      const entry = await (this.catchingUp.get(key) ?? this.entries.get(key));
+      const entry = await (this.catchingUp.get(key) ?? this.currentEntry(key, isCurrent));
       if (entry && isCurrent(entry)) return entry;
       if (this.catchingUp.has(key)) continue;
-      const work = catchUp(this.entries.get(key)).then((caughtUp) => {
+      const work = catchUp().then((caughtUp) => {
         this.entries.set(key, caughtUp);
         return caughtUp;
       });

@@ -33,5 +33,5 @@ export async function admitViewer(db: Database, tournament: Tournament, userId: 
 }
 
 export function requireOrganiser(viewer: Viewer): void {
-  if (!viewer.canOrganise) throw new Refusal('organiser_only');
+  if (!viewer.canOrganise) throw new Refusal('organisers_only');
 }

@@ -34,7 +34,7 @@ it('enters whoever types the code, once, and only until the start', async () => 
   await Promise.all([join(Ben, cup), join(Ben, { inviteCode: ` ${cup.inviteCode.toLowerCase()}-` })]);
   expect(await namesIn(cup)).toEqual(['Ana', 'Cy', 'Di', 'Ben']);
 
-  expect(await Ben.refusal('POST', `${cup.path}/start`)).toBe('403 organiser_only');
+  expect(await Ben.refusal('POST', `${cup.path}/start`)).toBe('403 organisers_only');
   await cup.start();
   expect(await join(Ben, cup)).toEqual({ id: cup.id });
   await expect(join(await site.signUp('Eva'), cup)).rejects.toThrow('tournament_started');
@@ -82,16 +82,16 @@ it('lets the organiser change the players and format, and a player withdraw', as
   const { admin, players, users } = group;
   const cup = await createTournament(group, 'swiss', { rounds: 4 });
   const entry = (name) => `${cup.path}/entries/${players[name]}`;
-  expect(await users.Ben.refusal('DELETE', entry('Cy'))).toBe('403 organiser_only');
+  expect(await users.Ben.refusal('DELETE', entry('Cy'))).toBe('403 organisers_only');
   await users.Ben.delete(entry('Ben'));
   await admin.delete(entry('Cy'));
-  expect(await users.Ben.refusal('PUT', entry('Cy'))).toBe('403 organiser_only');
+  expect(await users.Ben.refusal('PUT', entry('Cy'))).toBe('403 organisers_only');
   for (const name of ['Cy', 'Ben', 'Cy']) await admin.put(entry(name));
   expect(await namesIn(cup)).toEqual(['Ana', 'Di', 'Cy', 'Ben']);
 
   expect(await admin.refusal('POST', `${cup.path}/start`)).toBe('409 too_many_rounds');
   expect(await users.Ben.refusal('PUT', `${cup.path}/format`, { format: 'swiss' })).toBe(
-    '403 organiser_only',
+    '403 organisers_only',
   );
   await admin.put(`${cup.path}/format`, { format: 'swiss', rounds: 3 });
   await cup.start();

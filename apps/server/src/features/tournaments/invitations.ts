@@ -1,9 +1,10 @@
 import type { Database } from '../../database/tables';
 import { findMember } from '../../http/caller';
 import { unusedInviteCode } from '../groups/invite-code';
+import { tournamentsEnteredBy } from '../players/entered-tournaments';
 import type { RosterPlayer } from '../players/roster';
 import { hasHistory, turnIntoGuest } from '../players/user-player';
-import { findTournamentByCode, tournamentsEnteredBy } from './queries';
+import { findTournamentByCode } from './queries';
 
 export function unusedTournamentCode(db: Database): Promise<string> {
   return unusedInviteCode((code) => findTournamentByCode(db, code));

@@ -57,7 +57,7 @@ it('refuses a bad result, naming the cause', async () => {
     expect(await users.Ben.refusal('PUT', cup.resultPath(match), body)).toBe(refusal);
   }
   await users.Ben.put(cup.resultPath(own), { winnerId, isDraw: false });
-  expect(await users.Ben.refusal('DELETE', cup.resultPath(own))).toBe('403 organiser_only');
+  expect(await users.Ben.refusal('DELETE', cup.resultPath(own))).toBe('403 organisers_only');
 });
 
 it('runs a bracket to its Champion, and takes corrections latest first', async () => {
@@ -165,7 +165,7 @@ describe("a match's session", () => {
 
   it('outlives a deleted tournament', async () => {
     const { cup, admin, users, sessionPath } = await logged();
-    expect(await users.Ben.refusal('DELETE', cup.path)).toBe('403 organiser_only');
+    expect(await users.Ben.refusal('DELETE', cup.path)).toBe('403 organisers_only');
     await admin.delete(cup.path);
     expect((await admin.get(sessionPath)).tournamentMatchId).toBeNull();
     expect((await users.Ben.get('/notifications')).items).toEqual([]);
@@ -233,7 +233,7 @@ describe('leaving', () => {
     const withdrawal = (name) => `${cup.path}/entries/${players[name]}/withdraw`;
     await cup.win('Ben', 'Ana');
     await cup.win('Ben', 'Cy');
-    expect(await users.Ben.refusal('POST', withdrawal('Cy'))).toBe('403 organiser_only');
+    expect(await users.Ben.refusal('POST', withdrawal('Cy'))).toBe('403 organisers_only');
     for (let turn = 0; turn < 2; turn++) await users.Ben.post(withdrawal('Ben'));
     const forfeit = await cup.matchOf('Ben', 'Di');
     expect(forfeit).toMatchObject({ status: 'done', isForfeit: true, winnerId: players.Di });

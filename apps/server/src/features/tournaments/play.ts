@@ -12,12 +12,13 @@ import {
 } from '@tracker/rules';
 import type { MatchResult, ResultFields, Standings } from '@tracker/rules';
 import { Refusal } from '../../refusal';
+import type { StoredMatch } from '../matches/queries';
+import { followResult, noteMatchChange } from '../sessions/match-session';
 import { requireOrganiser } from './access';
 import type { Viewer } from './access';
 import { requireDraft } from './entries';
-import { followResult, noteMatchChange } from './match-session';
 import { enteredAs } from './queries';
-import type { StoredMatch, Tournament } from './queries';
+import type { Tournament } from './queries';
 import { storeMatches } from './store-matches';
 import type { TournamentWrite } from './write-tournament';
 

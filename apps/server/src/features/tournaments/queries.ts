@@ -1,14 +1,12 @@
 import { fromCursor, PAGE_SIZE, toCursor, toInstant } from '@tracker/rules';
-import type { Lineup, Match, TournamentSummary } from '@tracker/rules';
-import type { Expression } from 'kysely';
+import type { Lineup, TournamentSummary } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import { refuse } from '../../refusal';
+import { readMatches } from '../matches/queries';
+import type { StoredMatch } from '../matches/queries';
+import { tournamentsEnteredBy } from '../players/entered-tournaments';
 import { readRoster } from '../players/roster';
 import type { Roster } from '../players/roster';
-
-/** What a match keeps for as long as its pairing stands. */
-export type MatchRecord = Pick<Row<'tournament_matches'>, 'id' | 'version' | 'changed_by' | 'changed_at'>;
-export type StoredMatch = Match & MatchRecord;
 
 /** A tournament with everything in it. Players are named as they were entered. */
 export interface Tournament {
@@ -29,23 +27,6 @@ export function readTournamentRow(db: Database, tournamentId: string): Promise<R
 
 export function findTournamentByCode(db: Database, code: string): Promise<Row<'tournaments'> | undefined> {
   return db.selectFrom('tournaments').selectAll().where('invite_code', '=', code).executeTakeFirst();
-}
-
-export async function readMatches(
-  db: Database,
-  column: 'id' | 'tournament_id',
-  id: string,
-): Promise<StoredMatch[]> {
-  const rows = await db
-    .selectFrom('tournament_matches')
-    .select(['id', 'round', 'slot', 'player_a_id as playerAId', 'player_b_id as playerBId'])
-    .select(['winner_id as winnerId', 'is_draw as isDraw', 'is_forfeit as isForfeit'])
-    .select(['version', 'changed_by', 'changed_at'])
-    .where(column, '=', id)
-    .orderBy('round')
-    .orderBy('slot')
-    .execute();
-  return rows.map((row) => ({ ...row, isDraw: Boolean(row.isDraw), isForfeit: Boolean(row.isForfeit) }));
 }
 
 export async function readTournament(db: Database, tournamentId: string): Promise<Tournament> {
@@ -74,21 +55,6 @@ export async function readTournament(db: Database, tournamentId: string): Promis
 /** The entry that counts as a player, which may be that of a guest whom they claimed. */
 export function enteredAs({ lineup, roster }: Tournament, playerId: string): string | undefined {
   return lineup.seeds.find((enteredId) => enteredId === playerId || roster.get(enteredId).id === playerId);
-}
-
-/** The ids of the tournaments that a user plays in and may open. */
-export function tournamentsEnteredBy(db: Database, userId: string): Expression<string> {
-  const memberOf = db.selectFrom('memberships').select('group_id').where('user_id', '=', userId);
-  return db
-    .selectFrom('players as own')
-    .innerJoin('players as entered', (join) =>
-      join.onRef('entered.group_id', '=', 'own.group_id').onRef('entered.counts_as', '=', 'own.id'),
-    )
-    .innerJoin('tournament_entries', 'player_id', 'entered.id')
-    .select('tournament_id')
-    .where('own.user_id', '=', userId)
-    .where((row) => row('is_invited', '=', 1).or('own.group_id', 'in', memberOf))
-    .$asScalar();
 }
 
 /** The accounts behind some entered players. A guest has none. */

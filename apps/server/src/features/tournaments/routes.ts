@@ -1,15 +1,16 @@
 import { tournamentsApi as api } from '@tracker/rules';
-import type { ChangeEvent } from '@tracker/rules';
+import type { ChangeEvent, UnlockedAchievement } from '@tracker/rules';
 import type { Caller } from '../../http/caller';
 import type { Feature } from '../../http/router';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
+import { watchRewards } from '../achievements/rewards';
+import { readVersion } from '../groups/write-group';
 import type { Viewer } from './access';
-import { readLatestStandings, unlockedBy } from './achievements';
 import { createTournament, deleteTournament, setFormat } from './draft';
 import { addEntry, joinTournament, removeEntry } from './entries';
 import { clearResult, enterResult, startTournament, withdrawEntry } from './play';
-import { findTournamentByCode, readTournamentPage, readTournamentRow } from './queries';
+import { findTournamentByCode, readTournament, readTournamentPage, readTournamentRow } from './queries';
 import { readTournamentDetail } from './views';
 import { changeTournament, writeTournament } from './write-tournament';
 import type { TournamentWrite } from './write-tournament';
@@ -24,6 +25,16 @@ export const tournamentRoutes: Feature = ({ serve, throttle }, services) => {
   ): Promise<Record<string, never>> {
     await writeTournament(services, { ...params, userId: caller.userId, events }, change);
     return {};
+  }
+
+  async function unlockedBy(
+    tournamentId: string,
+    change: () => Promise<unknown>,
+  ): Promise<{ unlocked: UnlockedAchievement[] }> {
+    const { row, roster } = await readTournament(db, tournamentId);
+    const rewards = await watchRewards(services, await readVersion(db, row.group_id), roster.current);
+    await change();
+    return rewards.afterAnyWrite();
   }
 
   serve(api.listTournaments, ({ params, query }) => readTournamentPage(db, params, query.cursor));
@@ -64,21 +75,21 @@ export const tournamentRoutes: Feature = ({ serve, throttle }, services) => {
 
   serve(api.startTournament, async (call) => {
     const { group_id: groupId } = await readTournamentRow(db, call.params.tournamentId);
-    const standings = await readLatestStandings(services, groupId);
+    const standings = await services.standings.read(await readVersion(db, groupId));
     return write(api.startTournament, call, (...by) => startTournament(...by, standings));
   });
 
-  serve(api.enterResult, async (call) => ({
-    unlocked: await unlockedBy(services, call.params.tournamentId, async () => {
-      await write(api.enterResult, call, (...by) => enterResult(...by, call.params.matchId, call.body));
-    }),
-  }));
+  serve(api.enterResult, (call) =>
+    unlockedBy(call.params.tournamentId, () =>
+      write(api.enterResult, call, (...by) => enterResult(...by, call.params.matchId, call.body)),
+    ),
+  );
 
-  serve(api.withdrawEntry, async (call) => ({
-    unlocked: await unlockedBy(services, call.params.tournamentId, async () => {
-      await write(api.withdrawEntry, call, (...by) => withdrawEntry(...by, call.params.playerId));
-    }),
-  }));
+  serve(api.withdrawEntry, (call) =>
+    unlockedBy(call.params.tournamentId, () =>
+      write(api.withdrawEntry, call, (...by) => withdrawEntry(...by, call.params.playerId)),
+    ),
+  );
 
   serve(api.clearResult, (call) =>
     write(api.clearResult, call, (...by) => clearResult(...by, call.params.matchId, call.query.version)),

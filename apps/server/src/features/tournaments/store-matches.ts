@@ -2,8 +2,8 @@ import { randomUUID } from 'node:crypto';
 import { championsOf, isFinished, playersIn, readyMatches } from '@tracker/rules';
 import type { Lineup, Match } from '@tracker/rules';
 import { toFlag } from '../../database/tables/flag';
+import type { MatchRecord, StoredMatch } from '../matches/queries';
 import { usersBehind } from './queries';
-import type { MatchRecord, StoredMatch } from './queries';
 import type { TournamentWrite } from './write-tournament';
 
 const pairingOf = (match: Match): string => `${match.round} ${playersIn(match).sort().join(' ')}`;

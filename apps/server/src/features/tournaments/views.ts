@@ -4,9 +4,9 @@ import type { Database } from '../../database/tables';
 import type { Services } from '../../services';
 import { readGame } from '../games/queries';
 import { authorName } from '../players/service';
+import { readMatchSessions } from '../sessions/match-session';
 import { admitViewer } from './access';
 import type { Viewer } from './access';
-import { readMatchSessions } from './match-session';
 import { readTournament, summaryOf } from './queries';
 import type { Tournament } from './queries';
 

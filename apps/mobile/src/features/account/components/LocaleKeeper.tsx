@@ -1,11 +1,11 @@
 import { accountsApi } from '@tracker/rules';
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useIsOnline } from '@/base/connection';
+import { bearerToken } from '@/base/http';
 import { currentLanguage } from '@/i18n';
 import { call } from '@/services/call';
-import { useIsOnline } from '@/services/connection';
 import { deviceZone } from '@/services/device-zone';
-import { bearerToken } from '@/services/http';
 import { setAccount, useAccount } from '@/services/sign-in';
 
 /** Tells the server the language and time zone to mail in. */

@@ -4,11 +4,11 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, ConfirmDialog, Icon, ListRow, Screen } from '@/components';
 import { NotificationSettingsCard } from '@/features/notifications/components/NotificationSettingsCard';
-import { SignOutButton } from '@/features/shell/components/SignOutButton';
 import { deleteAccount, useAccount } from '@/services/sign-in';
 import { showToast } from '@/services/toasts';
 import { LanguageCard } from '../components/LanguageCard';
 import { ProfileCard } from '../components/ProfileCard';
+import { SignOutButton } from '../components/SignOutButton';
 import { ThemeCard } from '../components/ThemeCard';
 
 export function AccountScreen(): ReactElement | null {

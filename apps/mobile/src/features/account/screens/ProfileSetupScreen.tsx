@@ -2,7 +2,7 @@ import { Redirect } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Screen, Text } from '@/components';
-import { Onward } from '@/features/shell/components/Gates';
+import { Onward } from '@/components/Onward';
 import { signOut, useAccount } from '@/services/sign-in';
 import { ProfileCard } from '../components/ProfileCard';
 

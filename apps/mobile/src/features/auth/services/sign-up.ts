@@ -1,8 +1,8 @@
 import { accountsApi } from '@tracker/rules';
+import { newId } from '@/base/new-id';
+import { loadSecret, saveSecret } from '@/base/token-storage';
 import { call } from '@/services/call';
-import { newId } from '@/services/new-id';
 import { completeSignIn } from '@/services/sign-in';
-import { loadSecret, saveSecret } from '@/services/token-storage';
 import { mailOptions } from './mail';
 
 export interface Credentials {

@@ -3,11 +3,11 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import type { TextInputKeyPressEvent } from 'react-native';
+import { newId } from '@/base/new-id';
 import { Column, IconButton, Row, TextField } from '@/components';
 import { radius, space } from '@/constants/theme';
-import { colouredStyles } from '@/services/colours';
 import { problemText } from '@/i18n/problem-text';
-import { newId } from '@/services/new-id';
+import { colouredStyles } from '@/services/colours';
 import { outbox } from '@/services/outbox';
 import { showProblem } from '@/services/toasts';
 

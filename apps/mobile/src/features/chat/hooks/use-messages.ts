@@ -1,12 +1,12 @@
 import { CHAT_MESSAGE, changeNotice, chatApi, chatMessage, PAGE_SIZE, urlOf } from '@tracker/rules';
 import type { ChatMessage } from '@tracker/rules';
 import { useCallback, useEffect, useMemo, useState } from 'react';
+import { isFailure } from '@/base/failure';
+import type { Failure } from '@/base/failure';
+import { bearerToken } from '@/base/http';
+import { useSignal } from '@/base/signal';
 import { call } from '@/services/call';
-import { isFailure } from '@/services/failure';
-import type { Failure } from '@/services/failure';
-import { bearerToken } from '@/services/http';
 import { outbox } from '@/services/outbox';
-import { useSignal } from '@/services/signal';
 import { onSocketEvent } from '@/services/socket';
 import type { Read } from '@/services/use-read';
 import { store } from '@/store';

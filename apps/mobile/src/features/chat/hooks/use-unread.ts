@@ -1,8 +1,8 @@
 import { useIsFocused } from '@react-navigation/native';
 import { chatApi } from '@tracker/rules';
 import { useEffect } from 'react';
+import { useIsOnline } from '@/base/connection';
 import { call } from '@/services/call';
-import { useIsOnline } from '@/services/connection';
 import { useIsInForeground } from '@/services/foreground';
 import { useRead } from '@/services/use-read';
 

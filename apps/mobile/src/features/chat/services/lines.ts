@@ -1,6 +1,6 @@
 import type { ChatMessage } from '@tracker/rules';
 import moment from 'moment';
-import type { Failure } from '@/services/failure';
+import type { Failure } from '@/base/failure';
 
 /** One bubble of the chat: a stored message, or one that is still in the outbox. */
 export interface Line {

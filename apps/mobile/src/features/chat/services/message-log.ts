@@ -1,6 +1,6 @@
 import { PAGE_SIZE, toCursor } from '@tracker/rules';
 import type { ChatMessage } from '@tracker/rules';
-import { Signal } from '../../../services/signal';
+import { Signal } from '@/base/signal';
 
 export type FetchMessages = (query: { cursor?: string; after?: string }) => Promise<{ items: ChatMessage[] }>;
 

@@ -1,4 +1,4 @@
-import { playersApi } from '@tracker/rules';
+import { pathTo, playersApi } from '@tracker/rules';
 import type { Player } from '@tracker/rules';
 import { Redirect, router } from 'expo-router';
 import { useState } from 'react';
@@ -31,7 +31,7 @@ export function ArriveScreen(): ReactElement {
   const read = useRead(playersApi.listPlayers, { groupId: group.id });
   const [typed, setTyped] = useState('');
   const [picked, setPicked] = useState<Player | null>(null);
-  const home = `/groups/${group.id}/sessions` as const;
+  const home = pathTo('sessions', { groupId: group.id });
   const guests = recentFirst(
     read.data?.items.filter((player) => player.userId === null && !player.isFormerMember) ?? [],
   );

@@ -1,3 +1,4 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -11,7 +12,7 @@ export function CountingButton(): ReactElement {
     <IconButton
       icon="help-outline"
       label={t('stats.counting.title')}
-      onPress={() => router.push(`/groups/${groupId}/counting`)}
+      onPress={() => router.push(pathTo('counting', { groupId }))}
     />
   );
 }

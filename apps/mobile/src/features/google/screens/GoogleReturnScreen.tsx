@@ -3,7 +3,7 @@ import { useEffect, useRef } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Loading, Notice, Screen } from '@/components';
-import { Onward } from '@/features/shell/components/Gates';
+import { Onward } from '@/components/Onward';
 import { problemText } from '@/i18n/problem-text';
 import { useAccount } from '@/services/sign-in';
 import { useAction } from '@/services/use-action';

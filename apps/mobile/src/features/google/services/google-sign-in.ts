@@ -1,8 +1,8 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { googleApi } from '@tracker/rules';
 import { CryptoDigestAlgorithm, digestStringAsync } from 'expo-crypto';
+import { newId } from '@/base/new-id';
 import { call } from '@/services/call';
-import { newId } from '@/services/new-id';
 import { completeSignIn } from '@/services/sign-in';
 import { RETURN_TO, visitGoogle } from './visit-google';
 

@@ -1,13 +1,14 @@
+import { pathTo } from '@tracker/rules';
 import { router, Tabs, usePathname } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Column, Header, Icon, IconButton } from '@/components';
 import { typography } from '@/constants/theme';
-import { useColours } from '@/services/colours';
 import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useVotesWaiting } from '@/features/schedule/hooks/use-votes-waiting';
 import { formatCount } from '@/i18n/format';
+import { useColours } from '@/services/colours';
 import { useGroup } from '@/services/current-group';
 import { useInvite } from '@/services/use-invite';
 
@@ -37,7 +38,7 @@ export function GroupTabs(): ReactElement {
       <IconButton
         icon="settings"
         label={t('groups.settings')}
-        onPress={() => router.push(`/groups/${group.id}/settings`)}
+        onPress={() => router.push(pathTo('settings', { groupId: group.id }))}
       />
     </>
   );

@@ -1,4 +1,4 @@
-import { groupsApi } from '@tracker/rules';
+import { groupsApi, pathTo } from '@tracker/rules';
 import type { GroupOverview } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -45,7 +45,7 @@ function GroupCard({ group }: { group: GroupOverview }): ReactElement {
         title={name}
         detail={activity}
         leading={<Tile name={name} size={52} />}
-        onPress={() => router.push(`/groups/${id}/sessions`)}
+        onPress={() => router.push(pathTo('sessions', { groupId: id }))}
       >
         <Hint>{t('groups.members', { count: memberCount })}</Hint>
       </ListRow>
@@ -55,7 +55,7 @@ function GroupCard({ group }: { group: GroupOverview }): ReactElement {
             tone="accent"
             icon="chat-bubble"
             label={t('chat.unread', { count: unread, shown: formatCount(unread) })}
-            onPress={() => router.push(`/groups/${id}/chat`)}
+            onPress={() => router.push(pathTo('chat', { groupId: id }))}
           />
         </Row>
       )}

@@ -1,4 +1,4 @@
-import { groupsApi } from '@tracker/rules';
+import { groupsApi, pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
@@ -21,7 +21,7 @@ export function NewGroupScreen(): ReactElement {
     setWasTried(true);
     if (!fields) return;
     const group = await form.submit((id) => call(groupsApi.createGroup, { body: { ...fields, id } }));
-    router.replace(`/groups/${group.id}/sessions`);
+    router.replace(pathTo('sessions', { groupId: group.id }));
   });
   return (
     <Screen

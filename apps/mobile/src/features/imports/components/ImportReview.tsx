@@ -1,7 +1,9 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { isRefusal } from '@/base/failure';
 import {
   Bar,
   Button,
@@ -18,7 +20,6 @@ import {
 } from '@/components';
 import { problemText } from '@/i18n/problem-text';
 import { useGroup } from '@/services/current-group';
-import { isRefusal } from '@/services/failure';
 import { showToast } from '@/services/toasts';
 import { useAction } from '@/services/use-action';
 import { store } from '@/store';
@@ -41,7 +42,7 @@ export function ImportReview({ picked, onDrop }: { picked: ImportDraft; onDrop: 
     const { added } = await sendPlays(groupId, draft, { onProgress: setSentShare });
     store.dispatch(outdate(['group.changed'], groupId));
     showToast({ title: t('imports.done', { count: added }) });
-    router.dismissTo(`/groups/${groupId}/leaderboard`);
+    router.dismissTo(pathTo('leaderboard', { groupId }));
   });
   // A try without an answer may have been stored, and a changed choice would then come too late.
   const isUnanswered = bring.failure !== undefined && !isRefusal(bring.failure);

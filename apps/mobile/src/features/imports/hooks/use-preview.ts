@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
+import type { Failure } from '@/base/failure';
 import { useGroup } from '@/services/current-group';
-import type { Failure } from '@/services/failure';
 import { sendPlays } from '../services/send-plays';
 import type { ImportAnswer, ImportDraft } from '../services/send-plays';
 

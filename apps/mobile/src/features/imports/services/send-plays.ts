@@ -1,9 +1,9 @@
 import { IMPORT_MAX_BYTES, importsApi } from '@tracker/rules';
 import type { ImportChoices, ImportFields, ResponseOf } from '@tracker/rules';
 import { getDocumentAsync } from 'expo-document-picker';
+import { newId } from '@/base/new-id';
 import { currentLanguage } from '@/i18n';
 import { deviceZone } from '@/services/device-zone';
-import { newId } from '@/services/new-id';
 import { upload } from '@/services/upload';
 import type { PickedFile } from '@/services/upload';
 

@@ -1,26 +1,25 @@
-import { gamesApi } from '@tracker/rules';
+import { gamesApi, pathTo } from '@tracker/rules';
 import type { Game, GameFields } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, ConfirmDialog, Hint, Notice, Toggle } from '@/components';
+import { toastAchievements } from '@/services/achievements';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { useAction } from '@/services/use-action';
 import { useGoBack } from '@/services/use-go-back';
-import { useLibrary } from '../hooks/use-library';
 
 export function GameSettings({ game }: { game: Game }): ReactElement {
   const { t } = useTranslation();
   const { id: groupId, role } = useGroup();
   const ids = { groupId, gameId: game.id };
   const goBack = useGoBack();
-  const { celebrateIfCollector } = useLibrary();
+
   const [isDeleting, setIsDeleting] = useState(false);
   const change = useAction(async (body: GameFields) => {
-    await call(gamesApi.updateGame, { ...ids, body });
-    if (body.owned) celebrateIfCollector();
+    toastAchievements(await call(gamesApi.updateGame, { ...ids, body }));
   });
 
   return (
@@ -41,7 +40,7 @@ export function GameSettings({ game }: { game: Game }): ReactElement {
           look="tinted"
           icon="merge-type"
           label={t('merging.thisGame')}
-          onPress={() => router.push(`/groups/${groupId}/merge?kind=games&id=${game.id}`)}
+          onPress={() => router.push(pathTo('merge', { groupId }, { kind: 'games', id: game.id }))}
         />
       )}
       {game.plays > 0 ? (

@@ -1,3 +1,4 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -24,7 +25,7 @@ export function RefusedGames(): ReactElement[] {
         <Button
           fill
           label={t('common.edit')}
-          onPress={() => router.push(`/groups/${groupId}/games/new?draft=${id}`)}
+          onPress={() => router.push(pathTo('newGame', { groupId }, { draft: id }))}
         />
       </Row>
     </Card>

@@ -4,6 +4,7 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FieldError, Icon, ListRow, Text, Tile, useNearName } from '@/components';
+import { toastAchievements } from '@/services/achievements';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { showToast } from '@/services/toasts';
@@ -15,7 +16,7 @@ import { describeGame } from '../services/game-facts';
 export function SearchResult({ game }: { game: CatalogueGame }): ReactElement {
   const { t } = useTranslation();
   const { id: groupId } = useGroup();
-  const { data: games = [], findTwin, celebrateIfCollector } = useLibrary();
+  const { data: games = [], findTwin } = useLibrary();
   const sayPresent = ({ name }: { name: string }): void =>
     showToast({ title: t('problems.duplicate_game'), detail: name }, { urgent: true });
   // Another entry of the catalogue is another game, however near its name.
@@ -27,9 +28,8 @@ export function SearchResult({ game }: { game: CatalogueGame }): ReactElement {
   const isInLibrary = wasAdded || findTwin(game) !== undefined;
   const add = useAction(async () => {
     const details = await call(gamesApi.getCatalogueGame, { externalId: game.externalId });
-    await call(gamesApi.addGame, { groupId, body: details });
+    toastAchievements(await call(gamesApi.addGame, { groupId, body: details }));
     setWasAdded(true);
-    celebrateIfCollector();
   });
 
   const icon = add.isBusy ? 'hourglass-empty' : isInLibrary ? 'check-circle' : 'add-circle-outline';

@@ -1,10 +1,8 @@
-import { ACHIEVEMENTS, compareNames, gamesApi, isSameGame } from '@tracker/rules';
+import { compareNames, gamesApi, isSameGame } from '@tracker/rules';
 import type { Game, GameIdentity } from '@tracker/rules';
 import { useMemo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useGroup } from '@/services/current-group';
 import { useOutbox } from '@/services/outbox';
-import { showToast } from '@/services/toasts';
 import { useRead } from '@/services/use-read';
 import type { Read } from '@/services/use-read';
 
@@ -16,18 +14,16 @@ const NEW_GAME = {
   lowestWins: false,
   plays: 0,
   lastPlayedAt: null,
-  coverUrl: null, mergedGames: [],
+  coverUrl: null,
+  mergedGames: [],
 };
 
 interface Library extends Read<LibraryGame[]> {
   findTwin: (game: GameIdentity) => LibraryGame | undefined;
-  /** Call it when one more game has become owned. */
-  celebrateIfCollector: () => void;
 }
 
 /** The group's games by name, with those that are still in the outbox. */
 export function useLibrary(): Library {
-  const { t } = useTranslation();
   const { id: groupId } = useGroup();
   const read = useRead(gamesApi.listGames, { groupId });
   const { waiting } = useOutbox(groupId, 'game');
@@ -48,14 +44,5 @@ export function useLibrary(): Library {
     ...read,
     data: games,
     findTwin: (wanted) => games?.find((game) => isSameGame(game, wanted)),
-    celebrateIfCollector() {
-      const { goal, xp } = ACHIEVEMENTS.collector;
-      if (games?.filter((game) => game.owned).length !== goal - 1) return;
-      showToast({
-        icon: 'emoji-events',
-        title: t('stats.achievements.collector.title'),
-        detail: t('library.collectorDetail', { goal, xp }),
-      });
-    },
   };
 }

@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useIsOnline } from '@/base/connection';
 import {
   Button,
   Card,
@@ -16,7 +17,6 @@ import {
   Tile,
   useMatches,
 } from '@/components';
-import { useIsOnline } from '@/services/connection';
 import { useGroup } from '@/services/current-group';
 import { useGoBack } from '@/services/use-go-back';
 import { useRead } from '@/services/use-read';

@@ -1,4 +1,4 @@
-import { playersApi } from '@tracker/rules';
+import { pathTo, playersApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -19,7 +19,9 @@ export function TwinsCard(): ReactElement {
         detail={count > 0 ? t('merging.likelyCount', { count }) : t('merging.hint')}
         leading={<Icon name="merge-type" size={22} />}
         onPress={() =>
-          router.push(`/groups/${groupId}/merge?kind=${games.length > players.length ? 'games' : 'players'}`)
+          router.push(
+            pathTo('merge', { groupId }, { kind: games.length > players.length ? 'games' : 'players' }),
+          )
         }
       />
     </Card>

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Linking, Platform } from 'react-native';
+import { useSignal } from '@/base/signal';
 import { Button, Notice } from '@/components';
 import { pushService } from '@/services/push';
-import { useSignal } from '@/services/signal';
 import { useAction } from '@/services/use-action';
 
 export function PermissionHint(): ReactElement | null {

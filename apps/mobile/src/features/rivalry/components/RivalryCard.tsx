@@ -1,4 +1,4 @@
-import { RIVALRY_MIN_SESSIONS } from '@tracker/rules';
+import { pathTo, RIVALRY_MIN_SESSIONS } from '@tracker/rules';
 import type { PlayerTag, Rivalry } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -78,7 +78,7 @@ export function TopRivalryCard({ rivalry }: { rivalry: Rivalry | null }): ReactE
       title={t(rivalry ? 'rivalry.top' : 'rivalry.rivalries')}
       aside={<Icon name="chevron-right" tone="muted" size={22} />}
       gap="row"
-      onPress={() => router.push(`/groups/${groupId}/rivalries`)}
+      onPress={() => router.push(pathTo('rivalries', { groupId }))}
     >
       {rivalry ? (
         <FaceOff rivalry={rivalry} />

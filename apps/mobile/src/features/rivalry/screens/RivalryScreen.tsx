@@ -4,12 +4,12 @@ import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, List, Loaded, Loading, Screen, ListHeading, Text } from '@/components';
+import { CountingButton } from '@/features/counting/components/CountingButton';
 import { SessionStrip } from '@/features/sessions/components/SessionCard';
 import { gameFor, useGameChoices } from '@/features/sessions/hooks/use-choices';
-import { CountingButton } from '@/features/counting/components/CountingButton';
 import { useGroup } from '@/services/current-group';
 import { usePages, useRead } from '@/services/use-read';
-import { ByGameCard, ChanceCard, GameOddsCard, OddsCard, SplitCard } from '../components/RivalryCards';
+import { ByGameCard, ChanceCard, GameOddsCard, OddsCard, SplitCard } from '../components/HeadToHeadCards';
 import { TrackRecord } from '../components/TrackRecord';
 import { explainLabel } from '../services/explain';
 

@@ -1,4 +1,4 @@
-import { scheduleApi } from '@tracker/rules';
+import { pathTo, scheduleApi } from '@tracker/rules';
 import type { EventDetail } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
@@ -34,7 +34,7 @@ export function ManageEvent({ event: { id: eventId, groupId } }: { event: EventD
       <ListRow
         title={t('schedule.event.edit')}
         leading={<Icon name="edit-calendar" tone="muted" size={20} />}
-        onPress={() => router.push(`/groups/${groupId}/nights/${eventId}/edit`)}
+        onPress={() => router.push(pathTo('editEvent', { groupId, eventId }))}
       />
       <ListRow
         title={t('schedule.event.cancel')}

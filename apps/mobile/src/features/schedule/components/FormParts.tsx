@@ -1,6 +1,5 @@
 import { nightHeading } from '@tracker/rules';
 import type { ZonedTime } from '@tracker/rules';
-import moment from 'moment';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Column, DateTimeField, FieldError, Row, TextField, Toggle } from '@/components';

@@ -1,4 +1,4 @@
-import { MAX_POLL_OPTIONS, MIN_POLL_OPTIONS, scheduleApi } from '@tracker/rules';
+import { MAX_POLL_OPTIONS, MIN_POLL_OPTIONS, pathTo, scheduleApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
@@ -45,7 +45,7 @@ export function ManagePoll(props: PollProps): ReactElement {
 
   async function remove(): Promise<void> {
     await call(scheduleApi.deletePoll, ids);
-    router.dismissTo(`/groups/${ids.groupId}/events`);
+    router.dismissTo(pathTo('events', { groupId: ids.groupId }));
   }
 
   return (

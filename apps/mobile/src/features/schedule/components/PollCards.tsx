@@ -1,4 +1,12 @@
-import { canRemindAgain, countVotes, DAY_MS, owesAnswer, scheduleApi, suggestDate } from '@tracker/rules';
+import {
+  canRemindAgain,
+  countVotes,
+  DAY_MS,
+  owesAnswer,
+  pathTo,
+  scheduleApi,
+  suggestDate,
+} from '@tracker/rules';
 import type { Poll } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
@@ -52,7 +60,7 @@ export function RepeatButton({ poll, look }: { poll: Poll; look: 'primary' | 'ti
       look={look}
       icon="repeat"
       label={t('schedule.poll.repeat')}
-      onPress={() => router.push(`/groups/${group.id}/polls/new?repeat=${poll.id}`)}
+      onPress={() => router.push(pathTo('newPoll', { groupId: group.id }, { repeat: poll.id }))}
     />
   );
 }
@@ -81,12 +89,13 @@ export function PollOutcome({ poll, now }: PollProps): ReactElement | null {
   const { t } = useTranslation();
   const group = useGroup();
   const stage = pollStage(poll, now);
-  if (stage === 'picked') {
+  const { eventId } = poll;
+  if (eventId) {
     return (
       <PickedDate poll={poll}>
         <Button
           label={t('schedule.poll.openEvent')}
-          onPress={() => router.push(`/groups/${group.id}/nights/${poll.eventId}`)}
+          onPress={() => router.push(pathTo('event', { groupId: group.id, eventId }))}
         />{' '}
       </PickedDate>
     );

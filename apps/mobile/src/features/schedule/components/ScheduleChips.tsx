@@ -1,3 +1,4 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -26,7 +27,7 @@ export function ScheduleChips(): ReactElement | null {
               tone="accent"
               icon="how-to-vote"
               label={t(`schedule.chips.${needs}s`, { count: waiting.length })}
-              onPress={() => router.push(`/groups/${first.groupId}/polls/${first.id}`)}
+              onPress={() => router.push(pathTo('poll', { groupId: first.groupId, pollId: first.id }))}
             />
           )
         );
@@ -35,7 +36,7 @@ export function ScheduleChips(): ReactElement | null {
         <Chip
           icon="event"
           label={t('schedule.chips.next', { when: formatDayAndTime(next.startsAt), group: next.groupName })}
-          onPress={() => router.push(`/groups/${next.groupId}/nights/${next.id}`)}
+          onPress={() => router.push(pathTo('event', { groupId: next.groupId, eventId: next.id }))}
         />
       )}
     </Row>

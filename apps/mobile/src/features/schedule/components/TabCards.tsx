@@ -1,13 +1,14 @@
+import { pathTo } from '@tracker/rules';
 import type { EventSummary, PollSummary } from '@tracker/rules';
 import { router } from 'expo-router';
 import moment from 'moment';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Chip, Column, Hint, Icon, Row, Text } from '@/components';
-import { radius, space } from '@/constants/theme';
-import { useColours } from '@/services/colours';
 import type { Tone } from '@/constants/colours';
+import { radius, space } from '@/constants/theme';
 import { formatDay, formatDayAndTime, formatRelative } from '@/i18n/format';
+import { useColours } from '@/services/colours';
 import { useGroup } from '@/services/current-group';
 import { needsNow } from '../services/sections';
 import { eventStage, isAhead, pollStage, timesOf } from '../services/stages';
@@ -62,7 +63,7 @@ export function PollCard({ poll, now }: { poll: PollSummary; now: number }): Rea
         t('schedule.tab.dates', { count: poll.options.length, first: formatDay(Math.min(...timesOf(poll))) }),
         ...(stage === 'passed' ? [] : [t('schedule.poll.answered', { answered, total })]),
       ].join('\n')}
-      onPress={() => router.push(`/groups/${group.id}/polls/${poll.id}`)}
+      onPress={() => router.push(pathTo('poll', { groupId: group.id, pollId: poll.id }))}
     >
       {needs ? (
         <Chip tone="accent" icon="touch-app" label={t(`schedule.tab.${needs}`)} />
@@ -106,7 +107,7 @@ export function EventCard({ event, now }: { event: EventSummary; now: number }):
       }
       title={title}
       detail={[formatDayAndTime(startsAt), place].filter(Boolean).join(' · ')}
-      onPress={() => router.push(`/groups/${groupId}/nights/${id}`)}
+      onPress={() => router.push(pathTo('event', { groupId, eventId: id }))}
     >
       {stage !== 'upcoming' && <EventStageChip stage={stage} />}
       {isLive && reply}

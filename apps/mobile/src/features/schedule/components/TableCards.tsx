@@ -55,7 +55,7 @@ function GamesCard({ playerIds }: { playerIds: string[] }): ReactElement {
                     .filter(Boolean)
                     .join(' · ')}
                   leading={<Tile name={name} gameId={id} size={40} />}
-                  onPress={() => router.push(`/groups/${groupId}/games/${id}`)}
+                  onPress={() => router.push(pathTo('game', { groupId, gameId: id }))}
                 />
               )}
             </ShortList>

@@ -1,9 +1,9 @@
 import type { Endpoint, ResponseOf } from '@tracker/rules';
 import { useCallback, useEffect, useRef, useState } from 'react';
-import { isRefusal } from '@/services/failure';
-import type { Failure } from '@/services/failure';
+import { isRefusal } from '@/base/failure';
+import type { Failure } from '@/base/failure';
+import { request } from '@/base/http';
 import { useIsInForeground } from '@/services/foreground';
-import { request } from '@/services/http';
 import type { Read } from '@/services/use-read';
 
 /** With no sign-in there is no socket to tell of changes. */

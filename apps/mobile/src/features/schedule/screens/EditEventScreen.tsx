@@ -1,4 +1,4 @@
-import { scheduleApi, toInstant } from '@tracker/rules';
+import { pathTo, scheduleApi, toInstant } from '@tracker/rules';
 import type { EventDetail } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -35,7 +35,7 @@ function EditForm({ event }: { event: EventDetail }): ReactElement {
     const { title, place, start, durationMin } = form.values;
     const body = { title, place, durationMin, startsAt: start && toInstant(start.time) };
     await form.submit(() => call(scheduleApi.editEvent, { groupId, eventId, body }));
-    router.dismissTo(`/groups/${groupId}/nights/${eventId}`);
+    router.dismissTo(pathTo('event', { groupId, eventId }));
   }
 
   return (

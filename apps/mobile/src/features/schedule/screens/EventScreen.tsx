@@ -74,7 +74,7 @@ function EventPage({ stored }: { stored: EventDetail }): ReactElement {
           look="plain"
           icon="how-to-vote"
           label={t('schedule.event.openPoll')}
-          onPress={() => router.push(`/groups/${groupId}/polls/${fromPollId}`)}
+          onPress={() => router.push(pathTo('poll', { groupId, pollId: fromPollId }))}
         />
       )}
     </Page>

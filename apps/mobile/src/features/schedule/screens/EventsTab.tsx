@@ -1,4 +1,4 @@
-import { scheduleApi } from '@tracker/rules';
+import { pathTo, scheduleApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -39,7 +39,7 @@ export function EventsTab(): ReactElement {
     <Page
       scroll={false}
       fab={
-        <Fab label={t('schedule.tab.newPoll')} onPress={() => router.push(`/groups/${groupId}/polls/new`)} />
+        <Fab label={t('schedule.tab.newPoll')} onPress={() => router.push(pathTo('newPoll', { groupId }))} />
       }
     >
       <Loaded read={rows}>
@@ -55,7 +55,7 @@ export function EventsTab(): ReactElement {
                 look="tinted"
                 icon="event"
                 label={t('schedule.tab.newEvent')}
-                onPress={() => router.push(`/groups/${groupId}/nights/new`)}
+                onPress={() => router.push(pathTo('newEvent', { groupId }))}
               />
             }
             empty={<EmptyState icon="event" message={t('schedule.tab.empty')} />}

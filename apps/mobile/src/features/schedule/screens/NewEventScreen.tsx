@@ -1,17 +1,17 @@
-import { DEFAULT_EVENT_MINUTES, defaultFirstDate, scheduleApi, toInstant } from '@tracker/rules';
+import { DEFAULT_EVENT_MINUTES, defaultFirstDate, pathTo, scheduleApi, toInstant } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Column, Header } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
+import { deviceZone } from '@/services/device-zone';
 import { useDraft } from '@/services/use-draft';
 import { EventForm } from '../components/EventForm';
 import { exactly } from '../components/FormParts';
 import { useNow } from '../hooks/use-now';
 import { eventDraft } from '../services/drafts';
 import type { EventDraft } from '../services/drafts';
-import { deviceZone } from '@/services/device-zone';
 
 export function NewEventScreen(): ReactElement {
   const { t } = useTranslation();
@@ -34,7 +34,7 @@ export function NewEventScreen(): ReactElement {
     const event = await form.submit((id) =>
       call(scheduleApi.createEvent, { groupId, body: { ...fields, id } }),
     );
-    router.replace(`/groups/${groupId}/nights/${event.id}`);
+    router.replace(pathTo('event', { groupId, eventId: event.id }));
   }
 
   return (

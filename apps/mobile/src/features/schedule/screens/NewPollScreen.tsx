@@ -4,6 +4,7 @@ import {
   defaultClosingTime,
   defaultFirstDate,
   MIN_POLL_OPTIONS,
+  pathTo,
   repeatDates,
   scheduleApi,
   toInstant,
@@ -14,19 +15,19 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, Column, DraftBar, Header, Loaded, Notice, Page } from '@/components';
+import { problemText } from '@/i18n/problem-text';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
+import { deviceZone } from '@/services/device-zone';
 import { useAction } from '@/services/use-action';
 import { useDraft } from '@/services/use-draft';
 import { useRead } from '@/services/use-read';
-import { problemText } from '@/i18n/problem-text';
 import { DatesCard } from '../components/DatesCard';
 import { ClosingFields, exactly, HeadingCard, headingProblem } from '../components/FormParts';
 import { useNow } from '../hooks/use-now';
 import { pollDraft } from '../services/drafts';
 import type { PollDraft } from '../services/drafts';
 import { timesOf } from '../services/stages';
-import { deviceZone } from '@/services/device-zone';
 
 function PollForm({ repeated }: { repeated?: Poll }): ReactElement {
   const { t } = useTranslation();
@@ -69,7 +70,7 @@ function PollForm({ repeated }: { repeated?: Poll }): ReactElement {
     const poll = await form.submit((id) =>
       call(scheduleApi.createPoll, { groupId, body: { ...fields, id } }),
     );
-    router.replace(`/groups/${groupId}/polls/${poll.id}`);
+    router.replace(pathTo('poll', { groupId, pollId: poll.id }));
   });
 
   return (

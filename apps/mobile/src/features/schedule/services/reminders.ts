@@ -1,4 +1,4 @@
-import { EVENT_REMINDER_LEAD_MS } from '@tracker/rules';
+import { EVENT_REMINDER_LEAD_MS, pathTo } from '@tracker/rules';
 import type { Agenda } from '@tracker/rules';
 import type { Reminder } from '@/services/push/types';
 
@@ -13,6 +13,6 @@ export function remindersFor(events: AgendaEvent[], describe: (event: AgendaEven
       at: Date.parse(event.startsAt) - EVENT_REMINDER_LEAD_MS,
       title: event.title,
       body: describe(event),
-      href: `/groups/${event.groupId}/nights/${event.id}`,
+      href: pathTo('event', { groupId: event.groupId, eventId: event.id }),
     }));
 }

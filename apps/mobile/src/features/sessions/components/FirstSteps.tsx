@@ -1,3 +1,4 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -24,9 +25,9 @@ export function FirstSteps(): ReactElement {
     <>
       <EmptyState message={t('sessions.empty')} />
       <Card>
-        {step('log', 'casino', () => router.push(`/groups/${groupId}/log`))}
+        {step('log', 'casino', () => router.push(pathTo('log', { groupId })))}
         {step('invite', 'person-add', invite)}
-        {role === 'admin' && step('import', 'upload-file', () => router.push(`/groups/${groupId}/import`))}
+        {role === 'admin' && step('import', 'upload-file', () => router.push(pathTo('import', { groupId })))}
       </Card>
     </>
   );

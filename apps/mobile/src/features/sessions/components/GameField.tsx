@@ -3,6 +3,8 @@ import type { NewGame } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useIsOnline } from '@/base/connection';
+import { newId } from '@/base/new-id';
 import {
   Card,
   Column,
@@ -18,9 +20,7 @@ import {
 } from '@/components';
 import { formatRelative } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
-import { useIsOnline } from '@/services/connection';
 import { useGroup } from '@/services/current-group';
-import { newId } from '@/services/new-id';
 import { outbox } from '@/services/outbox';
 import { useAction } from '@/services/use-action';
 import { useRead } from '@/services/use-read';

@@ -1,11 +1,11 @@
 import { foldText, guestName } from '@tracker/rules';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { newId } from '@/base/new-id';
 import { Avatar, Button, FieldError, Hint, ListRow, SearchDialog, useNearName } from '@/components';
 import { formatRelative } from '@/i18n/format';
 import { fieldProblem } from '@/i18n/problem-text';
 import { useGroup } from '@/services/current-group';
-import { newId } from '@/services/new-id';
 import { outbox } from '@/services/outbox';
 import { useAction } from '@/services/use-action';
 import { usePlayerChoices } from '../hooks/use-choices';

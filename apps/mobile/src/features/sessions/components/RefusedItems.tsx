@@ -1,12 +1,13 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSignal } from '@/base/signal';
 import { Button, Card, ConfirmDialog, FieldError, Row, Text } from '@/components';
 import { problemText } from '@/i18n/problem-text';
 import { outbox } from '@/services/outbox';
 import type { RefusedItem } from '@/services/outbox';
-import { useSignal } from '@/services/signal';
 import { summaryOfQueued } from '../services/recent';
 import { SessionBrief } from './SessionCard';
 
@@ -36,8 +37,8 @@ function RefusedCard({
             onPress={() =>
               router.push(
                 item.failure.code === 'stale_edit'
-                  ? `/groups/${item.groupId}/session/${item.id}/edit`
-                  : `/groups/${item.groupId}/log?queued=${item.id}`,
+                  ? pathTo('editSession', { groupId: item.groupId, sessionId: item.id })
+                  : pathTo('log', { groupId: item.groupId }, { queued: item.id }),
               )
             }
           />

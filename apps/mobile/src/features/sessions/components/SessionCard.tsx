@@ -1,4 +1,4 @@
-import { hasTeams, sidesOf, winnersOf } from '@tracker/rules';
+import { hasTeams, pathTo, sidesOf, winnersOf } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -97,7 +97,9 @@ export function useOpenSession(): (sessionId: string, isWaiting?: boolean) => vo
   const groupId = useGroup().id;
   return (sessionId, isWaiting) =>
     router.push(
-      isWaiting ? `/groups/${groupId}/log?queued=${sessionId}` : `/groups/${groupId}/session/${sessionId}`,
+      isWaiting
+        ? pathTo('log', { groupId }, { queued: sessionId })
+        : pathTo('session', { groupId, sessionId }),
     );
 }
 

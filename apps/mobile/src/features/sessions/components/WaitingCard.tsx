@@ -1,3 +1,4 @@
+import { pathTo } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
@@ -15,7 +16,7 @@ export function WaitingCard({ item: { id, groupId } }: { item: QueuedSession }):
   async function discard(): Promise<void> {
     await outbox.add({ id, kind: 'deletion', groupId, body: null, queuedAt: Date.now() });
     justSaved.set(null);
-    router.dismissTo(`/groups/${groupId}/sessions`);
+    router.dismissTo(pathTo('sessions', { groupId }));
   }
 
   return (

@@ -1,14 +1,14 @@
-import { compareNames, gamesApi, instant, playersApi } from '@tracker/rules';
+import { compareNames, gamesApi, instant, pathTo, playersApi } from '@tracker/rules';
 import type { NewSession, SessionFields, SessionSummary } from '@tracker/rules';
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { useRef, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { newId } from '@/base/new-id';
 import { ConfirmDialog, Loading, Notice, Screen } from '@/components';
 import { formatRelative } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
 import { useGroup } from '@/services/current-group';
-import { newId } from '@/services/new-id';
 import { outbox, useOutbox } from '@/services/outbox';
 import { useDraft } from '@/services/use-draft';
 import { useRead } from '@/services/use-read';
@@ -87,7 +87,7 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
     isSaved.current = true;
     // Lets the request leave before the next screen is drawn, so that the others at the table see it sooner.
     await new Promise((resolve) => setTimeout(resolve));
-    router.dismissTo(`/groups/${group.id}/sessions`);
+    router.dismissTo(pathTo('sessions', { groupId: group.id }));
   }
 
   async function save(fields: SessionFields): Promise<void> {
@@ -97,7 +97,8 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
     else await queue(session);
   }
 
-  if (params.queued && !queued) return <Redirect href={`/groups/${group.id}/session/${params.queued}`} />;
+  if (params.queued && !queued)
+    return <Redirect href={pathTo('session', { groupId: group.id, sessionId: params.queued })} />;
   return (
     <SessionForm
       title={t(queued ? 'sessions.edit' : 'sessions.log')}

@@ -1,4 +1,4 @@
-import { sessionsApi } from '@tracker/rules';
+import { pathTo, sessionsApi } from '@tracker/rules';
 import type { SessionDetail } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import { t as translate } from 'i18next';
@@ -43,7 +43,7 @@ function Overview({ session }: { session: SessionDetail }): ReactElement {
         title={gameName}
         detail={formatDayAndTime(playedAt)}
         leading={<Tile name={gameName} gameId={gameId} size={52} />}
-        onPress={() => router.push(`/groups/${groupId}/games/${gameId}`)}
+        onPress={() => router.push(pathTo('game', { groupId, gameId }))}
       />
       <Row wrap gap="tight">
         <Chip
@@ -103,7 +103,7 @@ export function SessionScreen(): ReactElement {
     <Button
       icon="edit"
       label={t('common.edit')}
-      onPress={() => router.push(`/groups/${ids.groupId}/session/${ids.sessionId}/edit`)}
+      onPress={() => router.push(pathTo('editSession', { groupId: ids.groupId, sessionId: ids.sessionId }))}
     />
   );
   return (

@@ -3,6 +3,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { useMemo } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSignal } from '@/base/signal';
 import {
   Button,
   Column,
@@ -24,7 +25,6 @@ import { isMonth } from '@/features/periods/services/periods';
 import { formatDay, formatMonth } from '@/i18n/format';
 import { useGroup } from '@/services/current-group';
 import { deviceZone } from '@/services/device-zone';
-import { useSignal } from '@/services/signal';
 import { FirstSteps } from '../components/FirstSteps';
 import { GameFilter } from '../components/GameFilter';
 import { LastSessionBanner } from '../components/LastSessionBanner';

@@ -1,24 +1,16 @@
-import { ACHIEVEMENTS } from '@tracker/rules';
 import type { SavedSession } from '@tracker/rules';
 import { NotificationFeedbackType, notificationAsync } from 'expo-haptics';
-import { t } from 'i18next';
+import { Signal } from '@/base/signal';
+import { toastAchievements } from '@/services/achievements';
 import { outbox } from '@/services/outbox';
-import { Signal } from '@/services/signal';
-import { showToast } from '@/services/toasts';
 
 /** The session that this device logged last, for the Sessions tab to show what it changed. */
 export const justSaved = new Signal<{ groupId: string; saved: SavedSession; at: number } | null>(null);
 
-export function toastAchievements({ unlocked }: Pick<SavedSession, 'unlocked'>): void {
-  for (const { name, code } of unlocked) {
-    const detail = t('sessions.unlocked', { name, xp: ACHIEVEMENTS[code].xp });
-    showToast({ icon: 'emoji-events', title: t(`stats.achievements.${code}.title`), detail });
-  }
-}
-
 /** Follows the outbox, since a session may reach the server long after its form has closed. */
 export function celebrateSaves(): () => void {
   const stop = outbox.lastSent.subscribe((sent) => {
+    if (sent?.item.kind === 'game') toastAchievements(sent.answer as Pick<SavedSession, 'unlocked'>);
     if (sent?.item.kind !== 'session') return;
     const saved = sent.answer as SavedSession;
     justSaved.set({ groupId: sent.item.groupId, saved, at: Date.now() });

@@ -1,4 +1,4 @@
-import { sessionsApi } from '@tracker/rules';
+import { pathTo, sessionsApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -22,13 +22,13 @@ export function HistoryCard(): ReactElement {
         <ListRow
           title={t('imports.title')}
           leading={<Icon name="upload-file" tone="muted" size={22} />}
-          onPress={() => router.push(`/groups/${groupId}/import`)}
+          onPress={() => router.push(pathTo('import', { groupId }))}
         />
       )}
       <ListRow
         title={t('sessions.recentlyDeleted')}
         leading={<Icon name="restore" tone="muted" size={22} />}
-        onPress={() => router.push(`/groups/${groupId}/deleted`)}
+        onPress={() => router.push(pathTo('deleted', { groupId }))}
       />
       <Hint>{t('settings.exportHint')}</Hint>
       <Notice tone="error">{save.problem}</Notice>

@@ -1,6 +1,6 @@
 import { useDrawerStatus } from '@react-navigation/drawer';
 import type { DrawerContentComponentProps } from '@react-navigation/drawer';
-import { groupsApi } from '@tracker/rules';
+import { groupsApi, pathTo } from '@tracker/rules';
 import { router, usePathname } from 'expo-router';
 import type { Href } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -10,12 +10,12 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Avatar, Column, CountBadge, Divider, Icon, ListRow, Tappable, Text } from '@/components';
 import type { IconName } from '@/components';
 import { radius, space } from '@/constants/theme';
-import { colouredStyles } from '@/services/colours';
+import { SignOutButton } from '@/features/account/components/SignOutButton';
 import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useUnreadCount } from '@/features/notifications/hooks/use-unread-count';
+import { colouredStyles } from '@/services/colours';
 import { useAccount } from '@/services/sign-in';
 import { useRead } from '@/services/use-read';
-import { SignOutButton } from './SignOutButton';
 
 export function DrawerMenu({ navigation }: DrawerContentComponentProps): ReactElement | null {
   const styles = useStyles();
@@ -68,7 +68,7 @@ export function DrawerMenu({ navigation }: DrawerContentComponentProps): ReactEl
       <ScrollView contentContainerStyle={{ gap: space.tight }}>
         {row('/', 'home', t('groups.title'), pathname === '/')}
         {groups.map(({ id, name }) =>
-          row(`/groups/${id}/sessions`, 'casino', name, pathname.startsWith(`/groups/${id}`), unreadIn(id)),
+          row(pathTo('sessions', { groupId: id }), 'casino', name, pathname.includes(id), unreadIn(id)),
         )}
         <Divider />
         {row(

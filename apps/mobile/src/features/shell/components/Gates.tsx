@@ -1,8 +1,8 @@
 import { Redirect, Stack, useUnstableGlobalHref } from 'expo-router';
-import type { Href } from 'expo-router';
 import { Drawer } from 'expo-router/drawer';
 import { useEffect, useState } from 'react';
 import type { ReactElement } from 'react';
+import { Onward } from '@/components/Onward';
 import { LocaleKeeper } from '@/features/account/components/LocaleKeeper';
 import { LostGroupSweeper } from '@/features/groups/components/LostGroupSweeper';
 import { NotificationListener } from '@/features/notifications/components/NotificationListener';
@@ -15,14 +15,6 @@ import { DrawerMenu } from './DrawerMenu';
 
 export function PlainStack(): ReactElement {
   return <Stack screenOptions={{ headerShown: false }} />;
-}
-
-/** Leaves sign-in or profile setup, for the link that the visitor first opened if there was one. */
-export function Onward(): ReactElement {
-  const [href] = useState(store.getState().preferences.pendingLink ?? '/');
-  // Passing through the signed-in gate on the way would keep the link again, without its query.
-  const needsProfile = !useAccount()?.displayName;
-  return <Redirect href={needsProfile ? '/profile-setup' : (href as Href)} />;
 }
 
 export function SignedOutGate(): ReactElement {

@@ -1,4 +1,4 @@
-import { statsApi } from '@tracker/rules';
+import { pathTo, statsApi } from '@tracker/rules';
 import type { PlayerStats } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
@@ -6,14 +6,14 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Card, EmptyState, Hint, Loaded, Row, Screen } from '@/components';
 import { ClaimDialog } from '@/features/claims/components/ClaimDialog';
+import { CountingButton } from '@/features/counting/components/CountingButton';
 import { PeriodPill } from '@/features/periods/components/PeriodPill';
 import { usePeriod } from '@/features/periods/hooks/use-period';
-import { RivalsCard } from '@/features/rivalry/components/RivalsCard';
+import { OpponentsCard } from '@/features/rivalry/components/OpponentsCard';
 import { useGroup } from '@/services/current-group';
 import { useRead } from '@/services/use-read';
 import { AchievementRows } from '../components/AchievementRows';
 import { ComparisonCard } from '../components/ComparisonCard';
-import { CountingButton } from '@/features/counting/components/CountingButton';
 import { FormCard } from '../components/FormCard';
 import { GamesCard } from '../components/GamesCard';
 import { ProfileCard } from '../components/ProfileCard';
@@ -34,7 +34,7 @@ function PlayerCards({ stats }: { stats: PlayerStats }): ReactElement {
       ) : (
         <>
           <FormCard stats={stats} />
-          {stats.rivals.length > 0 && <RivalsCard rivals={stats.rivals} />}
+          {stats.rivals.length > 0 && <OpponentsCard rivals={stats.rivals} />}
           <RecordsCard stats={stats} />
           <GamesCard stats={stats} />
           <ComparisonCard stats={stats} />
@@ -45,7 +45,7 @@ function PlayerCards({ stats }: { stats: PlayerStats }): ReactElement {
         <Button
           look="plain"
           label={t('stats.catalogue')}
-          onPress={() => router.push(`/groups/${group.id}/players/${playerId}/achievements`)}
+          onPress={() => router.push(pathTo('achievements', { groupId: group.id, playerId }))}
         />
       </Card>
       {stats.isClaimable && (

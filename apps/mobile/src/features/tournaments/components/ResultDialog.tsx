@@ -1,4 +1,4 @@
-import { isWinnerOutscored, playersIn, readScore, tournamentsApi } from '@tracker/rules';
+import { isWinnerOutscored, pathTo, playersIn, readScore, tournamentsApi } from '@tracker/rules';
 import type { TournamentDetail, TournamentMatch } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useState } from 'react';
@@ -6,9 +6,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Column, Dialog, Hint, Notice, Pill, TextField, Toggle } from '@/components';
 import { NEEDS_SIGN_KEY, SCORE_KEYBOARD, SignKey } from '@/features/sessions/components/ScoreKeys';
-import { toastAchievements } from '@/features/sessions/services/celebrate';
 import { formatDayAndTime } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
+import { toastAchievements } from '@/services/achievements';
 import { call } from '@/services/call';
 import { useAction } from '@/services/use-action';
 import { nameIn, outcomeText } from '../services/labels';
@@ -65,7 +65,7 @@ export function ResultDialog({ tournament, match, onClose }: Props): ReactElemen
   }
   function openSession(sessionId: string): void {
     onClose();
-    router.push(`/groups/${tournament.groupId}/session/${sessionId}`);
+    router.push(pathTo('session', { groupId: tournament.groupId, sessionId }));
   }
 
   return (

@@ -1,3 +1,4 @@
+import { pathTo } from '@tracker/rules';
 import type { TournamentSummary } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
@@ -21,7 +22,7 @@ export function TournamentCard({ tournament }: { tournament: TournamentSummary }
   const { t } = useTranslation();
   const { id, name, gameName, entryCount } = tournament;
   return (
-    <Card gap="row" onPress={() => router.push(`/tournaments/${id}`)}>
+    <Card gap="row" onPress={() => router.push(pathTo('tournament', { tournamentId: id }))}>
       <ListRow
         title={name}
         detail={`${gameName} · ${t('tournaments.playerCount', { count: entryCount })}`}

@@ -4,7 +4,7 @@ import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, ConfirmDialog, Pill, Row } from '@/components';
-import { toastAchievements } from '@/features/sessions/services/celebrate';
+import { toastAchievements } from '@/services/achievements';
 import { call } from '@/services/call';
 
 /** A player takes themselves out of a running tournament, and its organiser anyone. */

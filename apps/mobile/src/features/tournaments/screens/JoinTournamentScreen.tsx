@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { tournamentsApi } from '@tracker/rules';
+import { pathTo, tournamentsApi } from '@tracker/rules';
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
@@ -20,7 +20,7 @@ export function JoinTournamentScreen(): ReactElement {
   const join = useAction(
     handleSubmit(async (body) => {
       const { id } = await call(joinTournament, { body });
-      router.replace(`/tournaments/${id}`);
+      router.replace(pathTo('tournament', { tournamentId: id }));
     }),
   );
   return (

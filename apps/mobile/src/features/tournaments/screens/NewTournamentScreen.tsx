@@ -1,4 +1,4 @@
-import { TOURNAMENT_FORMATS, tournamentsApi } from '@tracker/rules';
+import { pathTo, TOURNAMENT_FORMATS, tournamentsApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import { useRef, useState } from 'react';
 import type { ReactElement } from 'react';
@@ -49,8 +49,8 @@ export function NewTournamentScreen(): ReactElement {
       call(tournamentsApi.createTournament, { groupId, body: { ...fields, id, gameId, playerIds } }),
     );
     // The form leaves the group's stack first, so that Back from the tournament skips it.
-    router.dismissTo(`/groups/${groupId}/tournaments`);
-    router.push(`/tournaments/${tournament.id}`);
+    router.dismissTo(pathTo('tournaments', { groupId }));
+    router.push(pathTo('tournament', { tournamentId: tournament.id }));
   });
   return (
     <Screen

@@ -1,4 +1,4 @@
-import { tournamentsApi } from '@tracker/rules';
+import { pathTo, tournamentsApi } from '@tracker/rules';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -17,7 +17,7 @@ export function TournamentsScreen(): ReactElement {
       fab={
         <Fab
           label={t('tournaments.create')}
-          onPress={() => router.push(`/groups/${groupId}/new-tournament`)}
+          onPress={() => router.push(pathTo('newTournament', { groupId }))}
         />
       }
     >

@@ -1,8 +1,8 @@
 import { havePlayedTogether, indexByNearName, playerTallyOf } from '@tracker/rules';
 import type { Standings, Twins } from '@tracker/rules';
 import type { Library } from '../games/queries';
-import type { Roster } from './roster';
-import { isOpenGuest } from './service';
+import type { Roster } from '../players/roster';
+import { isOpenGuest } from '../players/service';
 
 const MAX_TWINS = 100;
 

@@ -3,10 +3,10 @@ import { playersIn, toInstant, wasPlayed } from '@tracker/rules';
 import type { ResultFields, TournamentMatch } from '@tracker/rules';
 import type { Database, Row } from '../../database/tables';
 import { Refusal } from '../../refusal';
-import { insertSessions, markDeleted, readResults, rewriteSession } from '../sessions/store';
-import type { SessionWrite } from '../sessions/store';
-import { readMatches } from './queries';
-import type { StoredMatch } from './queries';
+import { readMatches } from '../matches/queries';
+import type { StoredMatch } from '../matches/queries';
+import { insertSessions, markDeleted, readResults, rewriteSession } from './store';
+import type { SessionWrite } from './store';
 
 /** By match id. */
 export async function readMatchSessions(

@@ -6,7 +6,7 @@ import { Avatar, Card, Divider, Hint, ListRow, OddsLabel, ShortList } from '@/co
 import { useOpenRivalry } from './RivalryCard';
 
 /** One player's head-to-head records. That player is A in each. */
-export function RivalsCard({ rivals }: { rivals: Rivalry[] }): ReactElement {
+export function OpponentsCard({ rivals }: { rivals: Rivalry[] }): ReactElement {
   const { t } = useTranslation();
   const open = useOpenRivalry();
   const extremes = nemesisAndFavourite(rivals);

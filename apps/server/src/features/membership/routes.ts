@@ -1,13 +1,14 @@
-import { groupsApi } from '@tracker/rules';
+import { accountsApi, groupsApi } from '@tracker/rules';
 import type { Feature } from '../../http/router';
 import { Refusal } from '../../refusal';
-import { findGroupByCode, replaceInviteCode } from './invite-code';
+import { findGroupByCode, replaceInviteCode } from '../groups/invite-code';
+import { listGroups, readGroup } from '../groups/queries';
+import { writeGroup } from '../groups/write-group';
+import { deleteAccount } from './delete-account';
 import { setRole } from './members';
-import { listGroups, readGroup } from './queries';
 import { createGroup, deleteGroupNamed, joinGroup, removeMember, renameGroup } from './service';
-import { writeGroup } from './write-group';
 
-export const groupRoutes: Feature = ({ serve, throttle }, services) => {
+export const membershipRoutes: Feature = ({ serve, throttle }, services) => {
   const { db } = services;
 
   serve(groupsApi.listGroups, async ({ caller }) => ({ items: await listGroups(services, caller.userId) }));
@@ -61,6 +62,11 @@ export const groupRoutes: Feature = ({ serve, throttle }, services) => {
 
   serve(groupsApi.deleteGroup, async ({ member, body, services }) => {
     await deleteGroupNamed(services, member.groupId, body.name);
+    return {};
+  });
+
+  serve(accountsApi.deleteAccount, async ({ caller }) => {
+    await deleteAccount(services, caller.userId);
     return {};
   });
 };

@@ -1,10 +1,10 @@
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSignal } from '@/base/signal';
 import { Button, ConfirmDialog } from '@/components';
 import { outbox } from '@/services/outbox';
 import { signOut } from '@/services/sign-in';
-import { useSignal } from '@/services/signal';
 
 export function SignOutButton(): ReactElement {
   const { t } = useTranslation();

@@ -4,10 +4,11 @@ import { findMember } from '../../http/caller';
 import { announce } from '../../realtime/announce';
 import { Refusal } from '../../refusal';
 import type { Services } from '../../services';
+import { findGroupByCode, replaceInviteCode, unusedGroupCode } from '../groups/invite-code';
+import { membersOf } from '../groups/members';
+import { writeGroup } from '../groups/write-group';
 import { replaceDraftCodes } from '../tournaments/invitations';
-import { findGroupByCode, replaceInviteCode, unusedGroupCode } from './invite-code';
-import { addMember, deleteGroup, endMembership, membersOf } from './members';
-import { writeGroup } from './write-group';
+import { addMember, deleteGroup, endMembership } from './members';
 
 export async function createGroup(
   { db, now, bus }: Services,
