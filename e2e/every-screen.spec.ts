@@ -24,13 +24,14 @@ for (const [locale, colorScheme] of [
     const { user, ids } = await seedTour(site);
     const options = { locale, colorScheme, viewport: { width: 360, height: 740 } };
     const [member, visitor] = [await open(user, null, options), await open(null, null, options)];
-    for (const [index, { path, needsSignIn }] of everyScreen(ids).entries()) {
+    for (const [index, { path, needsSignIn, alerts }] of everyScreen(ids).entries()) {
       await test.step(path, async () => {
         const page = needsSignIn ? member : visitor;
         await page.goto(path, { waitUntil: 'networkidle' });
         await expect(page.getByRole('heading').first()).toBeVisible();
         await expect(page.getByRole('progressbar')).toHaveCount(0);
         await page.screenshot({ path: testInfo.outputPath(`${String(index).padStart(2, '0')}.png`) });
+        expect.soft(await page.getByRole('alert').allInnerTexts(), path).toHaveLength(alerts);
         expect.soft(await page.evaluate(clippedText), path).toEqual([]);
         expect
           .soft(await page.locator('body').innerText(), path)

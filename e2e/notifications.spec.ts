@@ -20,17 +20,10 @@ async function visit(page, path) {
   await expect(button(page, 'Menu')).toBeVisible();
 }
 
-/** A headless browser shows no notifications and is never hidden, so both are stood in for. */
+/** A headless browser asks no questions and is never hidden, so both are stood in for. */
 function standInForBrowser(permission) {
-  window.notices = [];
-  window.Notification = class {
-    static permission = permission;
-    static requestPermission = async () => (window.Notification.permission = 'granted');
-    constructor(title, { body }) {
-      window.notices.push(Object.assign(this, { title, body }));
-    }
-    close() {}
-  };
+  Object.defineProperty(Notification, 'permission', { get: () => permission });
+  Notification.requestPermission = async () => (permission = 'granted');
   window.setVisibility = (value) => {
     Object.defineProperty(document, 'visibilityState', { value, configurable: true });
     document.dispatchEvent(new Event('visibilitychange'));
@@ -64,8 +57,13 @@ test('chat notifies only while the app is in the background, and a tap opens it'
   const group = await site.createGroup({ members: ['Ana', 'Ben'] });
   const { Ana, Ben } = group.users;
   const say = (text) => sendMessages(Ana, group, [text]);
-  const page = await open(Ben, null);
-  const notices = () => page.evaluate(() => window.notices.map(({ title, body }) => `${title}: ${body}`));
+  const page = await open(Ben, null, { serviceWorkers: 'allow', permissions: ['notifications'] });
+  const notices = () =>
+    page.evaluate(async () =>
+      (await (await navigator.serviceWorker.ready).getNotifications()).map(
+        ({ title, body }) => `${title}: ${body}`,
+      ),
+    );
   await page.addInitScript(standInForBrowser, 'default');
   await visit(page, '/account');
   await button(page, 'Allow notifications').click();
@@ -81,10 +79,14 @@ test('chat notifies only while the app is in the background, and a tap opens it'
   await expect.poll(notices).toEqual(['New chat messages: Thursday']);
   expect((await inboxOf(Ben)).unreadCount).toBe(1);
 
-  await page.evaluate(() => {
-    window.setVisibility('visible');
-    window.notices[0].onclick();
-  });
+  await page.evaluate(() => window.setVisibility('visible'));
+  await page
+    .context()
+    .serviceWorkers()[0]
+    .evaluate(async () => {
+      const [notification] = await self.registration.getNotifications();
+      self.dispatchEvent(new self.NotificationEvent('notificationclick', { notification }));
+    });
   await expect(shown(page, 'Background', { exact: true })).toBeVisible();
   await expect.poll(async () => (await inboxOf(Ben)).items).toEqual([]);
 });

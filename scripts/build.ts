@@ -1,10 +1,11 @@
 import { createHash } from 'node:crypto';
 import { existsSync, mkdirSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { gzipSync } from 'node:zlib';
+import { brotliCompressSync, gzipSync } from 'node:zlib';
 import { bundleServer } from './bundle-server';
 import { bundleServiceWorker } from './bundle-service-worker';
 import { EXPO_SETTINGS, run } from './run';
+import { addWebFonts } from './web-fonts';
 
 const STAMPS = 'node_modules/.cache/tracker';
 const SHARED_INPUTS = ['packages/rules/src', 'package-lock.json', 'scripts/build.ts'];
@@ -38,17 +39,30 @@ await buildIfStale('dist/server.js', ['apps/server/src', 'scripts/bundle-server.
 );
 
 if (!process.argv.includes('--server-only')) {
-  const inputs = ['src', 'assets', 'public', 'service-worker', 'app.json'].map((path) =>
-    join('apps/mobile', path),
+  const inputs = [
+    'src',
+    'assets',
+    'public',
+    'service-worker',
+    'app.json',
+    'app.config.ts',
+    'metro.config.js',
+  ].map((path) => join('apps/mobile', path));
+  await buildIfStale(
+    'dist/web/index.html',
+    [...inputs, 'scripts/bundle-service-worker.ts', 'scripts/web-fonts.ts'],
+    async () => {
+      run('npx expo export --platform web --output-dir ../../dist/web', {
+        cwd: 'apps/mobile',
+        env: EXPO_SETTINGS,
+      });
+      await addWebFonts('dist/web', filesIn('apps/mobile/src'));
+      bundleServiceWorker('dist/web');
+      for (const file of filesIn('dist/web').filter((name) => name.endsWith('.js'))) {
+        // Browsers ask for Brotli only over HTTPS and on localhost.
+        writeFileSync(`${file}.br`, brotliCompressSync(readFileSync(file)));
+        writeFileSync(`${file}.gz`, gzipSync(readFileSync(file), { level: 9 }));
+      }
+    },
   );
-  await buildIfStale('dist/web/index.html', [...inputs, 'scripts/bundle-service-worker.ts'], () => {
-    run('npx expo export --platform web --output-dir ../../dist/web', {
-      cwd: 'apps/mobile',
-      env: EXPO_SETTINGS,
-    });
-    bundleServiceWorker('dist/web');
-    for (const file of filesIn('dist/web').filter((name) => /\.(js|ttf)$/.test(name))) {
-      writeFileSync(`${file}.gz`, gzipSync(readFileSync(file), { level: 9 }));
-    }
-  });
 }

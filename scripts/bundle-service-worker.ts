@@ -7,7 +7,7 @@ import { buildSync } from 'esbuild';
 export function bundleServiceWorker(webRoot: string): void {
   const files = readdirSync(webRoot, { recursive: true, encoding: 'utf8' })
     .map((file) => `/${file.replaceAll(sep, '/')}`)
-    .filter((path) => /^\/(_expo|assets)\/.*\.(js|ttf|png)$/.test(path));
+    .filter((path) => /^\/(_expo|assets|icons)\/.*\.(js|woff2|png)$/.test(path));
   buildSync({
     entryPoints: ['apps/mobile/service-worker/index.ts'],
     outfile: join(webRoot, 'service-worker.js'),

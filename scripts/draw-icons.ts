@@ -1,4 +1,4 @@
-// The source of the pictures in apps/mobile/assets/images. After a change: npx tsx scripts/draw-icons.ts
+// The source of the pictures in apps/mobile/assets/images and apps/mobile/public/icons. After a change: npx tsx scripts/draw-icons.ts
 import sharp from 'sharp';
 
 const [BLUE, ORANGE, WHITE] = ['#1565C0', '#FF9800', '#FFFFFF'];
@@ -19,7 +19,7 @@ const ground = (corner: number): string =>
   `<rect x="-50" y="-50" width="100" height="100" rx="${corner}" fill="${BLUE}"/>`;
 
 // Android may mask all but the middle 61% of an adaptive icon.
-const PICTURES = [
+const IN_APP = [
   { name: 'icon', pixels: 1024, drawing: ground(0) + mark(0.95) },
   { name: 'adaptive-icon', pixels: 1024, drawing: mark(0.66) },
   { name: 'monochrome-icon', pixels: 1024, drawing: mark(0.66, WHITE) },
@@ -28,7 +28,17 @@ const PICTURES = [
   { name: 'favicon', pixels: 48, drawing: ground(22) + mark(1.15) },
 ];
 
-for (const { name, pixels, drawing } of PICTURES) {
-  const svg = `<svg xmlns="http://www.w3.org/2000/svg" width="${pixels}" height="${pixels}" viewBox="-50 -50 100 100">${drawing}</svg>`;
-  await sharp(Buffer.from(svg)).png({ palette: true }).toFile(`apps/mobile/assets/images/${name}.png`);
+const ON_THE_WEB = [
+  { name: '192', pixels: 192, drawing: ground(22) + mark(0.95) },
+  { name: '512', pixels: 512, drawing: ground(22) + mark(0.95) },
+  { name: 'maskable', pixels: 512, drawing: ground(0) + mark(0.8) },
+  { name: 'apple', pixels: 180, drawing: ground(0) + mark(0.95) },
+  { name: 'badge', pixels: 96, drawing: mark(1.25, WHITE) },
+];
+
+for (const [folder, pictures] of Object.entries({ 'assets/images': IN_APP, 'public/icons': ON_THE_WEB })) {
+  for (const { name, pixels, drawing } of pictures) {
+    const svg = `<svg xmlns="http://www.w3.org/2000/svg" width="${pixels}" height="${pixels}" viewBox="-50 -50 100 100">${drawing}</svg>`;
+    await sharp(Buffer.from(svg)).png({ palette: true }).toFile(`apps/mobile/${folder}/${name}.png`);
+  }
 }

@@ -1,4 +1,5 @@
 import { readdirSync } from 'node:fs';
+import { mailsTo } from '../../apps/server/src/testing/client';
 
 const WIDEST_NAME = 'Maximiliana Wolfeschlegelstein';
 const LONG_TITLE = 'The Wednesday and Weekend Meeple Society';
@@ -39,12 +40,25 @@ export async function seedTour(site) {
   await admin.post(`/tournaments/${tournament.id}/start`);
 
   const playerId = group.players[WIDEST_NAME];
-  const ids = { groupId: group.id, gameId, playerId, playerAId: playerId, playerBId: group.players.Ben };
+  await group.users.Ben.patch(`${path}/events/${event.id}`, { place: LONG_TITLE });
+  const mailed = (page) => mailsTo(site, admin.email).find(({ link }) => link.includes(page)).token;
+  const ids = {
+    '/vote': mailed('/vote'),
+    '/reply': mailed('/reply'),
+    groupId: group.id,
+    gameId,
+    playerId,
+    playerAId: playerId,
+    playerBId: group.players.Ben,
+  };
   return {
     user: admin,
     ids: { ...ids, sessionId: session.id, pollId: poll.id, eventId: event.id, tournamentId: tournament.id },
   };
 }
+
+/** These say that something is wrong, since the tour has no link that they would take. */
+const SHOW_A_PROBLEM = ['/not-found', '/verify', '/google-return'];
 
 /** Every route file as an address, so that a new screen joins the tour by itself. */
 export function everyScreen(ids, routesFolder = 'apps/mobile/src/app') {
@@ -57,5 +71,10 @@ export function everyScreen(ids, routesFolder = 'apps/mobile/src/app') {
       path:
         file.replace(/\/\(\w+\)|(\/index)?\.tsx$|\+/g, '').replace(/\[(\w+)\]/g, (_, name) => ids[name]) ||
         '/',
+    }))
+    .map(({ path, needsSignIn }) => ({
+      needsSignIn,
+      path: ids[path] ? `${path}#token=${ids[path]}` : path,
+      alerts: Number(SHOW_A_PROBLEM.includes(path)),
     }));
 }

@@ -8,6 +8,13 @@
     />
     <meta name="theme-color" content="#FAFAFA" />
     <title>%WEB_TITLE%</title>
+    <link rel="manifest" href="/manifest.webmanifest" />
+    <link rel="apple-touch-icon" href="/icons/apple.png" />
+    <meta name="description" content="%PREVIEW%" />
+    <meta property="og:type" content="website" />
+    <meta property="og:title" content="Board Game Group Tracker" />
+    <meta property="og:description" content="%PREVIEW%" />
+    <meta property="og:image" content="%PUBLIC_URL%/icons/512.png" />
     <style id="expo-reset">
       html,
       body,
@@ -21,6 +28,22 @@
       #root {
         display: flex;
       }
+      #splash {
+        margin: auto;
+        color: #1565c0;
+        font:
+          bold 18px system-ui,
+          sans-serif;
+        text-align: center;
+      }
+      @media (prefers-color-scheme: dark) {
+        body {
+          background: #0f151b;
+        }
+        #splash {
+          color: #82bbf8;
+        }
+      }
       /* A covered screen keeps its layout. Otherwise its list measures every row as empty, and mounts them all. */
       [aria-hidden='true'][style*='display: none'] {
         display: flex !important;
@@ -30,6 +53,11 @@
   </head>
   <body>
     <noscript>Board Game Group Tracker needs JavaScript.</noscript>
-    <div id="root"></div>
+    <div id="root">
+      <div id="splash">
+        <img src="/icons/192.png" width="96" height="96" alt="" />
+        <p>Board Game Group Tracker</p>
+      </div>
+    </div>
   </body>
 </html>

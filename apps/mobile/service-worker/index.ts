@@ -1,4 +1,4 @@
-// Keeps the web app's own files, so that it starts offline as the phone app does. It never touches the API.
+// Keeps the web app's own files, so that it starts offline as the phone app does, and opens tapped notifications. It never touches the API.
 declare const self: ServiceWorkerGlobalScope;
 /** The build fills in these two. */
 declare const BUILD_ID: string;
@@ -20,7 +20,8 @@ async function dropOlderBuilds(): Promise<void> {
 
 /** The server's page comes first, since it names the newest script. */
 async function openPage(request: Request): Promise<Response> {
-  const fresh = await fetch(PAGE, { signal: AbortSignal.timeout(PAGE_WITHIN_MS) }).catch(() => undefined);
+  const late = new Promise<undefined>((resolve) => setTimeout(resolve, PAGE_WITHIN_MS));
+  const fresh = await Promise.race([fetch(PAGE).catch(() => undefined), late]);
   return fresh?.ok ? fresh : openFile(PAGE, request);
 }
 
@@ -28,6 +29,18 @@ async function openFile(path: string, request: Request): Promise<Response> {
   return (await caches.match(path, { ignoreVary: true })) ?? fetch(request);
 }
 
+/** An app that is already open goes to the screen itself, and so keeps what is typed. */
+async function openScreen(href: string): Promise<unknown> {
+  const [open] = await self.clients.matchAll({ type: 'window' });
+  if (!open) return self.clients.openWindow(href);
+  open.postMessage({ href });
+  return open.focus();
+}
+
+self.addEventListener('notificationclick', (event) => {
+  event.notification.close();
+  event.waitUntil(openScreen((event.notification.data as { href: string }).href));
+});
 self.addEventListener('install', (event) => event.waitUntil(keepFiles()));
 self.addEventListener('activate', (event) => event.waitUntil(dropOlderBuilds()));
 self.addEventListener('fetch', (event) => {

@@ -93,7 +93,7 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     return { status: 'ok' };
   });
   app.get('/api/openapi.json', { schema: { hide: true } }, async () => app.swagger());
-  await serveWebApp(app, webRoot);
+  await serveWebApp(app, webRoot, services.publicUrl);
 
   async function close(): Promise<void> {
     const deadline = sleep(DRAIN_MS, undefined, { ref: false });

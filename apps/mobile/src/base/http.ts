@@ -5,7 +5,7 @@ import { isOnline } from './connection';
 import { NO_NETWORK } from './failure';
 import type { Failure } from './failure';
 import { newId } from './new-id';
-import { SERVER_URL } from './server-address';
+import { serverAddress } from './server-address';
 import { Signal } from './signal';
 
 /** Null when signed out. Whatever finds it refused sets it to null. */
@@ -19,26 +19,30 @@ export function authorization(token = bearerToken.get()): Record<string, string>
 }
 
 const client = create({
-  baseURL: `${SERVER_URL}/api`,
   timeout: 15_000,
   validateStatus: null,
-  // We use no cookies, and looking for this one holds each request until the browser has drawn.
-  withXSRFToken: false,
 });
 
-/** The answer's body. Rejects with a `Failure`. */
+/** The answer's body. A `token` of one's own goes with the `server` that gave it. Rejects with a `Failure`. */
 export async function request<Answer>(
   config: AxiosRequestConfig,
   token = bearerToken.get(),
+  server = serverAddress.get(),
 ): Promise<Answer> {
+  if (server === null) throw NO_NETWORK;
   // Some HTTP stacks label an empty POST as a form, which the server would refuse.
   const data = config.data ?? (config.method === 'POST' || config.method === 'PUT' ? {} : undefined);
   const response = await client
-    .request({ ...config, data, headers: { ...config.headers, ...authorization(token) } })
+    .request({
+      ...config,
+      baseURL: `${server}/api`,
+      data,
+      headers: { ...config.headers, ...authorization(token) },
+    })
     .catch(() => null);
   // A Wi-Fi sign-in page answers any address with a page of its own, which must not pass for a save.
   const isForeign = String(response?.headers['content-type']).includes('text/html');
-  isOnline.set(response !== null && !isForeign);
+  if (server === serverAddress.get()) isOnline.set(response !== null && !isForeign);
   if (!response || isForeign) throw NO_NETWORK;
   if (response.status < 300) return response.data;
 

@@ -1,4 +1,4 @@
-import { useCallback, useSyncExternalStore } from 'react';
+import { useSyncExternalStore } from 'react';
 
 /** A value that lives outside React, which both plain code and components can follow. */
 export class Signal<Value> {
@@ -21,10 +21,5 @@ export class Signal<Value> {
 }
 
 export function useSignal<Value>(signal: Signal<Value>): Value {
-  // React would redraw at once, ahead of a request that the same change sets off.
-  const subscribe = useCallback(
-    (redraw: () => void) => signal.subscribe(() => void setTimeout(redraw)),
-    [signal],
-  );
-  return useSyncExternalStore(subscribe, signal.get);
+  return useSyncExternalStore(signal.subscribe, signal.get);
 }

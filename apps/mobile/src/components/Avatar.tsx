@@ -3,7 +3,7 @@ import { createContext, use, useMemo } from 'react';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { authorization } from '@/base/http';
-import { SERVER_URL } from '@/base/server-address';
+import { serverAddress } from '@/base/server-address';
 import { colourFor } from '@/constants/colours';
 import { useColours } from '@/services/colours';
 import { Text } from './Text';
@@ -33,7 +33,7 @@ interface LetteredProps {
 
 function Lettered({ name, letters, size, corner, photoUrl }: LetteredProps): ReactElement {
   const source = useMemo(
-    () => photoUrl && { uri: SERVER_URL + photoUrl, headers: authorization() },
+    () => photoUrl && { uri: serverAddress.get() + photoUrl, headers: authorization() },
     [photoUrl],
   );
   const text = lettersOf(name, letters);

@@ -1,4 +1,5 @@
-import DateTimePicker from '@react-native-community/datetimepicker';
+import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import type { DateTimePickerEvent } from '@react-native-community/datetimepicker';
 import moment from 'moment';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
@@ -14,7 +15,20 @@ export function DateTimeField(props: DateTimeFieldProps): ReactElement {
   const { label, value } = props;
   const { choose, notice } = useChosenTime(props);
   const { t, i18n } = useTranslation();
-  const [openPart, setOpenPart] = useState<DateTimePart | null>(null);
+  const [wheel, setWheel] = useState<DateTimePart | null>(null);
+
+  const onChangeOf = (part: DateTimePart) => (event: DateTimePickerEvent, picked?: Date) => {
+    if (event.type === 'set' && picked)
+      choose(picked, moment(part === 'date' ? value : picked).format('HH:mm'));
+  };
+
+  function open(part: DateTimePart): void {
+    // As a component, Android's dialog would go back to `value` whenever the screen is drawn again.
+    if (Platform.OS === 'android')
+      DateTimePickerAndroid.open({ value, mode: part, onChange: onChangeOf(part) });
+    else setWheel(wheel === part ? null : part);
+  }
+
   return (
     <Column>
       <Row>
@@ -23,24 +37,19 @@ export function DateTimeField(props: DateTimeFieldProps): ReactElement {
             key={part}
             accessibilityHint={`${label}: ${t(`common.${part}`)}`}
             style={PART_WIDTH[part]}
-            onPress={() => setOpenPart(openPart === part ? null : part)}
+            onPress={() => open(part)}
           >
             <DateTimeTile part={part} value={value} />
           </Tappable>
         ))}
       </Row>
-      {openPart && (
+      {wheel && (
         <DateTimePicker
           value={value}
-          mode={openPart}
-          display={Platform.OS === 'ios' ? 'spinner' : 'default'}
+          mode={wheel}
+          display="spinner"
           locale={i18n.language}
-          onChange={(event, picked) => {
-            // Android shows a dialog, which reports once. The iOS wheel stays in the page and reports each turn.
-            if (Platform.OS === 'android') setOpenPart(null);
-            if (event.type === 'set' && picked)
-              choose(picked, moment(openPart === 'date' ? value : picked).format('HH:mm'));
-          }}
+          onChange={onChangeOf(wheel)}
         />
       )}
       {notice}

@@ -1,12 +1,12 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
-import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { radius, space } from '@/constants/theme';
 import { colouredStyles } from '@/services/colours';
 import { useAction } from '@/services/use-action';
 import { Button, IconButton } from './Button';
+import { KeyboardAvoidingView } from './Keyboard';
 import { Row } from './Layout';
 import { Notice } from './Notice';
 import { TapShield, useTapShield } from './TapShield';
@@ -83,15 +83,25 @@ interface ConfirmProps extends Omit<DialogProps, 'tall'> {
   onConfirm: () => unknown;
 }
 
-export function ConfirmDialog(props: ConfirmProps): ReactElement {
-  const { title, message, confirmLabel, danger, disabled, onConfirm, onClose, children } = props;
+export function ConfirmDialog({ title, ...question }: ConfirmProps): ReactElement {
+  return (
+    <Dialog title={title} onClose={question.onClose}>
+      <Confirmation {...question} />
+    </Dialog>
+  );
+}
+
+/** For a dialog that turns into a question. Swapping one dialog for another can show neither on iOS. */
+export function Confirmation(props: Omit<ConfirmProps, 'title'>): ReactElement {
+  const { message, confirmLabel, danger, disabled, onConfirm, onClose, children } = props;
   const { t } = useTranslation();
   const confirm = useAction(async () => {
     await onConfirm();
     onClose();
   });
   return (
-    <Dialog title={title} onClose={onClose}>
+    <>
+      {' '}
       {message !== undefined && <Text>{message}</Text>}
       {children}
       <Notice tone="error">{confirm.problem}</Notice>
@@ -105,8 +115,8 @@ export function ConfirmDialog(props: ConfirmProps): ReactElement {
           busy={confirm.isBusy}
           onPress={() => confirm.run()}
         />
-      </Row>
-    </Dialog>
+      </Row>{' '}
+    </>
   );
 }
 

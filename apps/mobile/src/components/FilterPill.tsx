@@ -29,10 +29,11 @@ interface Props {
 
 /** Narrows or orders a page by one choice of many. */
 export function FilterPill({ allLabel, title, icon, choices, value, onChange }: Props): ReactElement {
-  const [isOpen, setIsOpen] = useState(false);
+  // Settled on opening: swapping one dialog for another as the choices arrive can show neither on iOS.
+  const [dialog, setDialog] = useState<'search' | 'plain'>();
   const label = choices.find(({ id }) => id === value)?.name ?? allLabel;
-  const items = isOpen ? [{ id: '', name: allLabel }, ...choices] : [];
-  const close = (): void => setIsOpen(false);
+  const items = dialog ? [{ id: '', name: allLabel }, ...choices] : [];
+  const close = (): void => setDialog(undefined);
   const rowOf = ({ id, name }: Choice): ReactElement => (
     <ListRow
       key={id}
@@ -53,12 +54,12 @@ export function FilterPill({ allLabel, title, icon, choices, value, onChange }: 
         label={label}
         spoken={`${title}: ${label}`}
         selected={value !== undefined}
-        onPress={() => setIsOpen(true)}
+        onPress={() => setDialog(choices.length < SEARCHABLE_FROM ? 'plain' : 'search')}
       />
-      {items.length > SEARCHABLE_FROM ? (
+      {dialog === 'search' ? (
         <SearchDialog title={title} items={items} renderItem={rowOf} onClose={close} />
       ) : (
-        isOpen && (
+        dialog && (
           <Dialog title={title} onClose={close}>
             <Column gap="none">{items.map(rowOf)}</Column>
           </Dialog>

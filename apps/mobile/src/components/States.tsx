@@ -2,8 +2,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, View } from 'react-native';
 import { radius, space } from '@/constants/theme';
-import { colouredStyles, useColours } from '@/services/colours';
 import { problemText } from '@/i18n/problem-text';
+import { colouredStyles, useColours } from '@/services/colours';
 import type { Read } from '@/services/use-read';
 import { Button } from './Button';
 import { Icon } from './Icon';
@@ -17,12 +17,13 @@ interface EmptyProps {
   icon?: IconName;
   message: string;
   action?: { label: string; onPress: () => void };
+  isFailure?: boolean;
 }
 
-export function EmptyState({ icon, message, action }: EmptyProps): ReactElement {
+export function EmptyState({ icon, message, action, isFailure }: EmptyProps): ReactElement {
   const styles = useStyles();
   return (
-    <Column align="center" gap="cards" style={styles.state}>
+    <Column align="center" gap="cards" role={isFailure ? 'alert' : undefined} style={styles.state}>
       {icon ? (
         <View style={styles.disc}>
           <Icon name={icon} size={36} />
@@ -60,6 +61,7 @@ export function Loaded<Data>({
   const isOffline = error.status === 0;
   return (
     <EmptyState
+      isFailure
       icon={isOffline ? 'cloud-off' : 'error-outline'}
       message={isOffline ? t('common.notSeenYet') : problemText(error)}
       action={{ label: t('common.retry'), onPress: refetch }}

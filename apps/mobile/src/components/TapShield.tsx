@@ -1,8 +1,8 @@
-import { useEffect, useId, useLayoutEffect, useSyncExternalStore } from 'react';
+import { useEffect, useId, useLayoutEffect } from 'react';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { GestureResponderEvent } from 'react-native';
-import { Signal } from '@/base/signal';
+import { Signal, useSignal } from '@/base/signal';
 
 /** Longer than the gap of a double tap, and shorter than reading a new screen. */
 const SHIELD_MS = 450;
@@ -27,8 +27,7 @@ export function useTapShield(): (event: GestureResponderEvent) => void {
 
 /** Takes the second half of a double tap, which would act on whatever the first half put under the finger. */
 export function TapShield(): ReactElement | null {
-  // Not `useSignal`, which redraws a moment later: this must appear together with what it covers.
-  const tap = useSyncExternalStore(lastTap.subscribe, lastTap.get);
+  const tap = useSignal(lastTap);
   useEffect(() => {
     if (!tap?.isShielded) return;
     const timer = setTimeout(() => lastTap.set({ ...tap, isShielded: false }), SHIELD_MS);

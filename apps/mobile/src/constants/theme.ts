@@ -1,6 +1,13 @@
+import { Platform } from 'react-native';
 import type { TextStyle } from 'react-native';
 
-export const fonts = { regular: 'Nunito-Medium', bold: 'Nunito-Bold', heavy: 'Nunito-ExtraBold' } as const;
+const family = (name: string): string => (Platform.OS === 'web' ? `${name}, system-ui, sans-serif` : name);
+
+export const fonts = {
+  regular: family('Nunito-Medium'),
+  bold: family('Nunito-Bold'),
+  heavy: family('Nunito-ExtraBold'),
+};
 
 export const typography = {
   display: { fontFamily: fonts.heavy, fontSize: 26, lineHeight: 32 },

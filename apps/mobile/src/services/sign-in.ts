@@ -2,6 +2,7 @@ import { accountsApi, CHANGE_EVENTS, changeNotice, CHAT_MESSAGE } from '@tracker
 import type { Account, SignedIn } from '@tracker/rules';
 import { isOnline } from '@/base/connection';
 import { bearerToken } from '@/base/http';
+import { keepServer, restoreServer } from '@/base/server-address';
 import { loadSecret, saveSecret } from '@/base/token-storage';
 import { store, storeIsRestored, useStored } from '@/store';
 import { accountChanged, accountErased, signedOut } from '@/store/account';
@@ -25,6 +26,7 @@ export function setAccount(account: Account): void {
 }
 
 export async function completeSignIn({ token, account }: SignedIn): Promise<void> {
+  await keepServer();
   await saveSecret(TOKEN_KEY, token);
   setAccount(account);
   bearerToken.set(token);
@@ -83,7 +85,7 @@ export async function resumeSignIn(): Promise<void> {
   onSocketEvent(CHAT_MESSAGE, () => store.dispatch(outdate(['unread.changed'])));
   void sendRevocations();
 
-  const [token] = await Promise.all([loadSecret(TOKEN_KEY), storeIsRestored]);
+  const [token] = await Promise.all([loadSecret(TOKEN_KEY), restoreServer(), storeIsRestored]);
   const account = store.getState().account.current;
   if (token && account) await completeSignIn({ token, account });
   else forgetSignIn();

@@ -1,13 +1,15 @@
-import { SOCKET_PATH, SOCKET_SIGNED_OUT, socketFrame } from '@tracker/rules';
+import { accountsApi, SOCKET_PATH, SOCKET_PING, SOCKET_SIGNED_OUT, socketFrame } from '@tracker/rules';
 import type { SocketFrame } from '@tracker/rules';
 import { AppState } from 'react-native';
-import { hasNetwork, isOnline } from '@/base/connection';
+import { hasNetwork, isOnline, networkKind } from '@/base/connection';
 import { NO_NETWORK } from '@/base/failure';
-import { bearerToken, CLIENT_ID } from '@/base/http';
-import { SERVER_URL } from '@/base/server-address';
+import { bearerToken, CLIENT_ID, request } from '@/base/http';
+import { serverAddress } from '@/base/server-address';
 import { backoffMs } from './backoff';
 
 const ANSWER_WITHIN_MS = 10_000;
+const PING_EVERY_MS = 25_000;
+const PING_WITHIN_MS = 4000;
 
 const listeners = new Set<(frame: SocketFrame) => void>();
 const awaitingAnswer = new Map<string, (frame: SocketFrame) => void>();
@@ -31,11 +33,22 @@ function disconnect(): void {
 function retryLater(): void {
   disconnect();
   timer = setTimeout(connect, backoffMs(failures++));
+  // The socket can be blocked by itself, so a call decides whether the banner says "Offline".
+  if (failures > 1 && isOnline.get()) request({ url: accountsApi.getAccount.path }).catch(() => undefined);
+}
+
+/** A socket that died in the background, or with its network, looks open until it is used. */
+function ping(): void {
+  if (!isReady) return;
+  clearTimeout(timer);
+  timer = setTimeout(ping, PING_EVERY_MS);
+  sendOverSocket(SOCKET_PING, undefined, PING_WITHIN_MS).catch(() => undefined);
 }
 
 function receive(frame: SocketFrame): void {
   if (frame.event === 'ready') {
     clearTimeout(timer);
+    timer = setTimeout(ping, PING_EVERY_MS);
     isReady = true;
     failures = 0;
     isOnline.set(true);
@@ -48,7 +61,7 @@ function connect(): void {
   disconnect();
   const token = bearerToken.get();
   if (!token || !hasNetwork.get()) return;
-  const opened = new WebSocket(SERVER_URL.replace(/^http/, 'ws') + SOCKET_PATH);
+  const opened = new WebSocket(String(serverAddress.get()).replace(/^http/, 'ws') + SOCKET_PATH);
   socket = opened;
   timer = setTimeout(retryLater, ANSWER_WITHIN_MS);
   opened.onopen = () => opened.send(JSON.stringify({ event: 'auth', data: { token, clientId: CLIENT_ID } }));
@@ -58,8 +71,9 @@ function connect(): void {
 
 bearerToken.subscribe(connect);
 hasNetwork.subscribe(connect);
+networkKind.subscribe(ping);
 AppState.addEventListener('change', (state) => {
-  if (state === 'active' && !isReady) connect();
+  if (state === 'active') (isReady ? ping : connect)();
 });
 // A call that got no answer means that this socket may be dead too. Its return is what says we are back.
 isOnline.subscribe((online) => {
@@ -74,12 +88,12 @@ export function onSocketEvent(event: string, handle: (data: unknown) => void): (
 }
 
 /** Resolves with the acknowledgement's data. Rejects with a `Failure`. */
-export function sendOverSocket(event: string, data: unknown): Promise<unknown> {
+export function sendOverSocket(event: string, data: unknown, withinMs = ANSWER_WITHIN_MS): Promise<unknown> {
   if (!socket || !isReady) return Promise.reject(NO_NETWORK);
   const ref = String(++lastRef);
   socket.send(JSON.stringify({ event, data, ref }));
   return new Promise((resolve, reject) => {
-    const deadline = setTimeout(retryLater, ANSWER_WITHIN_MS);
+    const deadline = setTimeout(retryLater, withinMs);
     awaitingAnswer.set(ref, (answer) => {
       clearTimeout(deadline);
       awaitingAnswer.delete(ref);

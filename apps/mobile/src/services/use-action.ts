@@ -1,4 +1,4 @@
-import { startTransition, useRef, useState } from 'react';
+import { useRef, useState } from 'react';
 import { isFailure } from '@/base/failure';
 import type { Failure } from '@/base/failure';
 import { problemText } from '@/i18n/problem-text';
@@ -24,8 +24,7 @@ export function useAction<Args extends unknown[]>(
   async function run(...args: Args): Promise<void> {
     if (running.current) return;
     running.current = true;
-    // Not urgent, so that the request leaves before the spinner is drawn.
-    startTransition(() => setState({ isBusy: true }));
+    setState({ isBusy: true });
     try {
       await act(...args);
       setState({ isBusy: false });

@@ -13,13 +13,15 @@ export const preferencesSlice = createSlice({
     language: 'device' as LanguageChoice,
     theme: 'device' as ThemeChoice,
     pendingLink: null as string | null,
+    wasInstallOffered: false,
   },
   reducers: {
     languageChosen: (state, { payload }: PayloadAction<LanguageChoice>) => ({ ...state, language: payload }),
     themeChosen: (state, { payload }: PayloadAction<ThemeChoice>) => ({ ...state, theme: payload }),
+    installOfferAnswered: (state) => ({ ...state, wasInstallOffered: true }),
     /** The link that a signed-out visitor opened. It is stored, since signing up leaves for the mail app. */
     linkKept: (state, { payload }: PayloadAction<string | null>) => ({ ...state, pendingLink: payload }),
   },
 });
 
-export const { languageChosen, linkKept, themeChosen } = preferencesSlice.actions;
+export const { installOfferAnswered, languageChosen, linkKept, themeChosen } = preferencesSlice.actions;

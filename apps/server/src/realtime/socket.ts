@@ -1,5 +1,5 @@
 import type { WebSocket } from '@fastify/websocket';
-import { SOCKET_PATH, SOCKET_SIGNED_OUT, socketAuth, socketFrame } from '@tracker/rules';
+import { SOCKET_PATH, SOCKET_PING, SOCKET_SIGNED_OUT, socketAuth, socketFrame } from '@tracker/rules';
 import type { SocketFrame } from '@tracker/rules';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { findCaller, hashToken } from '../http/caller';
@@ -86,6 +86,7 @@ function attend(
       await throttle.user(request);
       const caller = await findCaller(services, request.caller.tokenHash);
       if (!caller) throw new Refusal('not_signed_in');
+      if (frame.event === SOCKET_PING) return sendFrame(socket, { event: 'ack', ref });
       const handler = handlers.get(frame.event);
       if (!handler) throw new Refusal('invalid_input', { message: 'There is no such event' });
       sendFrame(socket, { event: 'ack', ref, data: await handler(frame.data, caller) });

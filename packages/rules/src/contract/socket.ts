@@ -1,6 +1,8 @@
 import { z } from 'zod';
 
 export const SOCKET_PATH = '/api/socket';
+/** Answered with an `ack`. A browser or a phone cannot send the protocol's own ping. */
+export const SOCKET_PING = 'ping';
 export const SOCKET_MAX_FRAME_BYTES = 32 * 1024;
 /** The close code for a token that is missing, wrong, expired or revoked. */
 export const SOCKET_SIGNED_OUT = 4401;

@@ -23,4 +23,13 @@ export const account = {
   deleted: 'Your account was deleted',
   theme: 'Theme',
   themes: { device: 'Automatic', light: 'Light', dark: 'Dark' },
+  install: {
+    title: 'Put it on your home screen',
+    why: 'It opens like any app, and the browser keeps your sign-in and unsent results.',
+    whyOnIos:
+      'In the browser, your sign-in and unsent results are erased after a week without a visit. On the home screen they stay. You sign in there once more.',
+    iosSteps: 'Open the browser’s Share menu, then tap “Add to Home Screen”.',
+    notNow: 'Not now',
+    now: 'Install',
+  },
 };

@@ -49,4 +49,12 @@ export const auth = {
     event: 'This link is a game night. Sign in or sign up to say if you are coming.',
   },
   heldUp: 'Mail cannot leave this server just now. Yours is kept, and goes as soon as it can.',
+  server: {
+    title: 'Your group’s server',
+    label: 'Invitation or server address',
+    hint: 'Paste the invitation that you were sent, or type an address such as games.example.com.',
+    unreadable: 'There is no address in that. Paste the whole link',
+    silent: 'No Board Game Group Tracker server answers at {{server}}',
+    change: 'Change server ({{server}})',
+  },
 };

@@ -25,4 +25,13 @@ export const account: typeof english = {
   deleted: 'A tua conta foi eliminada',
   theme: 'Tema',
   themes: { device: 'Automático', light: 'Claro', dark: 'Escuro' },
+  install: {
+    title: 'Põe-na no ecrã principal',
+    why: 'Abre como qualquer app, e o navegador guarda a tua sessão e os resultados por enviar.',
+    whyOnIos:
+      'No navegador, a tua sessão e os resultados por enviar são apagados ao fim de uma semana sem visitas. No ecrã principal ficam guardados. Lá, voltas a entrar uma vez.',
+    iosSteps: 'Abre o menu Partilhar do navegador e toca em “Adicionar ao ecrã principal”.',
+    notNow: 'Agora não',
+    now: 'Instalar',
+  },
 };

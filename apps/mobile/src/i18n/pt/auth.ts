@@ -53,4 +53,12 @@ export const auth: typeof english = {
   },
   heldUp:
     'De momento este servidor não consegue enviar emails. O teu fica guardado e segue assim que for possível.',
+  server: {
+    title: 'O servidor do teu grupo',
+    label: 'Convite ou endereço do servidor',
+    hint: 'Cola o convite que recebeste, ou escreve um endereço como games.example.com.',
+    unreadable: 'Isso não contém um endereço. Cola a ligação inteira',
+    silent: 'Nenhum servidor do Board Game Group Tracker responde em {{server}}',
+    change: 'Mudar de servidor ({{server}})',
+  },
 };

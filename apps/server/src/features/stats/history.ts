@@ -10,8 +10,9 @@ export interface HistoryPosition {
 
 export const HISTORY_START: HistoryPosition = { changedIn: 0, seq: 0 };
 
-/** Few enough that a page of the largest tables holds nobody else up. */
-const SESSIONS_PER_READ = 100;
+/** A page aims at this many results, which holds nobody else up whatever the size of the tables. */
+const RESULTS_PER_READ = 1000;
+const MOST_SESSIONS_PER_READ = 200;
 /** Usually one session has changed. Asked for hundreds, PostgreSQL may scan every group's results to find it. */
 const SESSIONS_IN_FIRST_READ = 4;
 
@@ -29,7 +30,8 @@ export async function readChanges(
   const ids = new Map<string, string>();
   const shared = (id: string): string => ids.get(id) ?? (ids.set(id, id), id);
   let position = after;
-  for (let limit = SESSIONS_IN_FIRST_READ; ; limit = SESSIONS_PER_READ) {
+  let limit = SESSIONS_IN_FIRST_READ;
+  for (;;) {
     const { changedIn, seq } = position;
     const page = db
       .selectFrom('sessions')
@@ -81,6 +83,7 @@ export async function readChanges(
         results.push({ playerId: shared(playerId), score, team, isWinner: Boolean(row.is_winner) });
     }
     if (sessionCount < limit) return { changes, position };
+    limit = Math.min(MOST_SESSIONS_PER_READ, Math.ceil((RESULTS_PER_READ * sessionCount) / rows.length));
     await yieldToOthers();
   }
 }

@@ -6,6 +6,7 @@ import { Button, Card, ConfirmDialog, Icon, ListRow, Screen } from '@/components
 import { NotificationSettingsCard } from '@/features/notifications/components/NotificationSettingsCard';
 import { deleteAccount, useAccount } from '@/services/sign-in';
 import { showToast } from '@/services/toasts';
+import { InstallCard } from '../components/InstallCard';
 import { LanguageCard } from '../components/LanguageCard';
 import { ProfileCard } from '../components/ProfileCard';
 import { SignOutButton } from '../components/SignOutButton';
@@ -25,6 +26,7 @@ export function AccountScreen(): ReactElement | null {
   return (
     <Screen title={t('groups.account')} leading="menu">
       <ProfileCard account={account} />
+      <InstallCard />
       <ThemeCard />
       <LanguageCard />
       <Card dense>

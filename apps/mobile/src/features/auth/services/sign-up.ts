@@ -10,7 +10,7 @@ export interface Credentials {
   password: string;
 }
 
-const DEVICE_KEY = 'sign-up-key';
+export const DEVICE_KEY = 'sign-up-key';
 /** Each try counts against the ten wrong passwords that the server allows. */
 const MOST_TRIES = 4;
 

@@ -42,7 +42,8 @@ export function Composer({ groupId, text, setText, putBack, onSent }: Props): Re
 
   function sendOnEnter(event: TextInputKeyPressEvent): void {
     const { key, shiftKey, isComposing } = event.nativeEvent as KeyboardEvent;
-    if (key !== 'Enter' || shiftKey || isComposing) return;
+    // A touch keyboard has no Shift+Enter, so there Enter starts a new line.
+    if (key !== 'Enter' || shiftKey || isComposing || matchMedia('(pointer: coarse)').matches) return;
     event.preventDefault();
     send();
   }

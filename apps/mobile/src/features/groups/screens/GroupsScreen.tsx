@@ -18,6 +18,7 @@ import {
   Text,
   Tile,
 } from '@/components';
+import { InstallCard } from '@/features/account/components/InstallCard';
 import { useUnreadMessages } from '@/features/chat/hooks/use-unread';
 import { useUnreadCount } from '@/features/notifications/hooks/use-unread-count';
 import { ScheduleChips } from '@/features/schedule/components/ScheduleChips';
@@ -117,6 +118,7 @@ export function GroupsScreen(): ReactElement {
         }
       </Loaded>
       <OutsideTournaments />
+      <InstallCard isOffer />
       <Button
         look="plain"
         icon="emoji-events"

@@ -25,6 +25,7 @@ export function LinkFrame<Data extends { groupName: string; link: string }>({
     <Screen title={read.data?.groupName ?? title} leading="none">
       {read.error?.code === 'link_ended' ? (
         <EmptyState
+          isFailure
           icon="link-off"
           message={t('schedule.link.ended')}
           action={{ label: t('schedule.link.openApp'), onPress: () => router.replace('/') }}

@@ -3,7 +3,7 @@ import type { Player } from '@tracker/rules';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Avatar, Button, Card, ConfirmDialog, Dialog, Hint, ListRow, Notice, ShortList } from '@/components';
+import { Avatar, Button, Card, Confirmation, Dialog, Hint, ListRow, Notice, ShortList } from '@/components';
 import { call } from '@/services/call';
 import { useGroup } from '@/services/current-group';
 import { useAction } from '@/services/use-action';
@@ -21,14 +21,15 @@ function MemberDialog({ member, onClose }: { member: Player; onClose: () => void
 
   if (isRemoving) {
     return (
-      <ConfirmDialog
-        danger
-        title={t('settings.removeTitle', { name: member.name })}
-        message={t('settings.removeMessage')}
-        confirmLabel={t('settings.remove')}
-        onConfirm={() => call(groupsApi.removeMember, ids)}
-        onClose={onClose}
-      />
+      <Dialog title={t('settings.removeTitle', { name: member.name })} onClose={onClose}>
+        <Confirmation
+          danger
+          message={t('settings.removeMessage')}
+          confirmLabel={t('settings.remove')}
+          onConfirm={() => call(groupsApi.removeMember, ids)}
+          onClose={onClose}
+        />
+      </Dialog>
     );
   }
   return (

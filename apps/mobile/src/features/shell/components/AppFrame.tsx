@@ -1,22 +1,18 @@
-import bold from '@expo-google-fonts/nunito/700Bold/Nunito_700Bold.ttf';
-import regular from '@expo-google-fonts/nunito/500Medium/Nunito_500Medium.ttf';
-import heavy from '@expo-google-fonts/nunito/800ExtraBold/Nunito_800ExtraBold.ttf';
-import { useFonts } from 'expo-font';
 import { Stack } from 'expo-router';
 import { hide, preventAutoHideAsync } from 'expo-splash-screen';
 import { useEffect, useState } from 'react';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { Provider } from 'react-redux';
-import { iconFont, TapShield, Toasts } from '@/components';
-import { COLUMN_WIDTH, fonts } from '@/constants/theme';
+import { TapShield, Toasts } from '@/components';
+import { COLUMN_WIDTH } from '@/constants/theme';
 import { applyLanguage } from '@/i18n';
-import { prepareOfflineStart } from '@/services/offline-start';
+import { prepareOfflineStart } from '@/services/install';
 import { resumeSignIn } from '@/services/sign-in';
 import { store } from '@/store';
+import { useFontsLoaded } from '../hooks/use-fonts-loaded';
 import { Themed } from './Themed';
+import { Window } from './Window';
 
 void preventAutoHideAsync();
 
@@ -31,14 +27,9 @@ const resumed = resumeSignIn();
 
 /** Everything around the screens. The splash screen stays until the fonts and the stored sign-in are in. */
 export function AppFrame(): ReactElement | null {
-  const [hasFonts, fontError] = useFonts({
-    ...iconFont,
-    [fonts.regular]: regular,
-    [fonts.bold]: bold,
-    [fonts.heavy]: heavy,
-  });
+  const hasFonts = useFontsLoaded();
   const [isResumed, setIsResumed] = useState(false);
-  const isReady = isResumed && (hasFonts || fontError !== null);
+  const isReady = isResumed && hasFonts;
   useEffect(() => void resumed.finally(() => setIsResumed(true)), []);
   useEffect(() => {
     if (!isReady) return;
@@ -49,17 +40,15 @@ export function AppFrame(): ReactElement | null {
 
   return (
     <Provider store={store}>
-      <GestureHandlerRootView style={styles.window}>
-        <KeyboardProvider>
-          <Themed>
-            <View role="main" style={styles.column}>
-              <Stack screenOptions={{ headerShown: false }} />
-              <Toasts />
-            </View>
-          </Themed>
-        </KeyboardProvider>
-        <TapShield />
-      </GestureHandlerRootView>
+      <Window style={styles.window}>
+        <Themed>
+          <View role="main" style={styles.column}>
+            <Stack screenOptions={{ headerShown: false }} />
+            <Toasts />
+          </View>
+        </Themed>
+        <TapShield />{' '}
+      </Window>
     </Provider>
   );
 }

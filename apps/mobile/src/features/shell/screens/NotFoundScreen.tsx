@@ -8,6 +8,7 @@ export function NotFoundScreen(): ReactElement {
   return (
     <Screen title={t('problems.not_found')}>
       <EmptyState
+        isFailure
         message={t('common.pageNotFound')}
         action={{ label: t('groups.title'), onPress: () => router.replace('/') }}
       />

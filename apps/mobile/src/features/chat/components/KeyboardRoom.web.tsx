@@ -1,0 +1,4 @@
+/** A browser makes room for the keyboard itself. */
+export function KeyboardRoom(): null {
+  return null;
+}

@@ -1,0 +1,1 @@
+export { View as Window } from 'react-native';

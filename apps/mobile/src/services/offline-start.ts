@@ -1,2 +1,0 @@
-/** A phone app carries its own files, so only the web twin has anything to do. */
-export function prepareOfflineStart(): void {}
