@@ -25,7 +25,6 @@ const IN_APP = [
   { name: 'monochrome-icon', pixels: 1024, drawing: mark(0.66, WHITE) },
   { name: 'notification-icon', pixels: 96, drawing: mark(1.25, WHITE) },
   { name: 'splash', pixels: 512, drawing: ground(22) + mark(0.95) },
-  { name: 'favicon', pixels: 48, drawing: ground(22) + mark(1.15) },
 ];
 
 const ON_THE_WEB = [

@@ -35,7 +35,7 @@ const charactersIn = (ranges: Range[]): string =>
     .join('');
 
 /** Every icon whose name stands in quotes in the source. A few are other words, which costs less than a missing one. */
-function iconsIn(sourceFiles: string[]): string {
+function iconsIn(sourceFiles: string[]): [name: string, code: number][] {
   const glyphs = JSON.parse(readFileSync(resolve(`${ICONS}/glyphmaps/MaterialIcons.json`), 'utf8')) as Record<
     string,
     number
@@ -43,9 +43,7 @@ function iconsIn(sourceFiles: string[]): string {
   const words = new Set(
     sourceFiles.flatMap((file) => readFileSync(file, 'utf8').match(/(?<=['"])[\w-]+(?=['"])/g) ?? []),
   );
-  return String.fromCodePoint(
-    ...Object.entries(glyphs).flatMap(([name, code]) => (words.has(name) ? code : [])),
-  );
+  return Object.entries(glyphs).filter(([name]) => words.has(name));
 }
 
 /** Gives a finished web export small WOFF2 fonts, which load beside the script and never hold up a screen. */
@@ -73,8 +71,11 @@ export async function addWebFonts(webRoot: string, sourceFiles: string[]): Promi
       if (ranges === LATIN) preloads.push(path);
     }
   }
-  preloads.push(
-    await addFace('Icons', `${ICONS}/Fonts/MaterialIcons.ttf`, iconsIn(sourceFiles), 'font-display:block'),
+  const icons = iconsIn(sourceFiles);
+  const glyphs = String.fromCodePoint(...icons.map(([, code]) => code));
+  preloads.push(await addFace('Icons', `${ICONS}/Fonts/MaterialIcons.ttf`, glyphs, 'font-display:block'));
+  const iconRules = icons.map(
+    ([name, code]) => `[data-icon="${name}"]::before{content:"\\${code.toString(16)}"}`,
   );
 
   const page = join(webRoot, 'index.html');
@@ -83,6 +84,9 @@ export async function addWebFonts(webRoot: string, sourceFiles: string[]): Promi
   );
   writeFileSync(
     page,
-    readFileSync(page, 'utf8').replace('</head>', `${links.join('')}<style>${faces.join('')}</style></head>`),
+    readFileSync(page, 'utf8').replace(
+      '</head>',
+      `${links.join('')}<style>${[...faces, ...iconRules].join('')}</style></head>`,
+    ),
   );
 }

@@ -9,6 +9,7 @@
     <meta name="theme-color" content="#FAFAFA" />
     <title>%WEB_TITLE%</title>
     <link rel="manifest" href="/manifest.webmanifest" />
+    <link rel="icon" href="/icons/192.png" />
     <link rel="apple-touch-icon" href="/icons/apple.png" />
     <meta name="description" content="%PREVIEW%" />
     <meta property="og:type" content="website" />

@@ -9,6 +9,28 @@ jest.mock('react-native-keyboard-controller', () =>
   jest.requireActual('react-native-keyboard-controller/jest'),
 );
 jest.mock('react-native-worklets', () => jest.requireActual('react-native-worklets/src/mock'));
+jest.mock('expo-secure-store', () => {
+  const secrets = new Map();
+  return {
+    getItemAsync: async (key) => secrets.get(key) ?? null,
+    setItemAsync: async (key, secret) => void secrets.set(key, secret),
+    deleteItemAsync: async (key) => void secrets.delete(key),
+  };
+});
+jest.mock('expo-calendar', () => ({
+  createEventInCalendarAsync: jest.fn(),
+  requestCalendarPermissionsAsync: jest.fn(),
+}));
+// As on iOS when a target is picked and then cancelled.
+jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(() => new Promise(() => {})) }));
+jest.mock('expo-file-system', () => ({
+  Paths: {},
+  File: class {
+    uri = 'file:///export';
+    create() {}
+    write() {}
+  },
+}));
 jest.mock('expo-crypto', () => ({
   ...jest.requireActual('expo-crypto'),
   getRandomValues: (bytes) => jest.requireActual('node:crypto').getRandomValues(bytes),
@@ -28,7 +50,7 @@ jest.mock('expo-notifications/build/setNotificationChannelAsync', () => ({
 
 for (const picker of ['Date', 'Time', 'MaterialDate', 'MaterialTime']) {
   jest.doMock(`@react-native-community/datetimepicker/src/specs/NativeModule${picker}Picker`, () => ({
-    open: async () => ({ action: 'dismissedAction' }),
+    open: jest.fn(() => new Promise(() => {})),
     dismiss: async () => true,
   }));
 }

@@ -31,9 +31,12 @@ export function currentLanguage(): Language {
 }
 
 export function applyLanguage(choice: LanguageChoice): void {
-  const [device] = getLocales();
-  const isPortuguese = (choice === 'device' ? device.languageCode : choice) === 'pt';
-  const english = device.regionCode === 'US' ? 'en' : 'en-gb';
+  // In a browser the library also loads number formats, which a first visit would wait for.
+  const [language, ...more] = (
+    Platform.OS === 'web' ? navigator.language : getLocales()[0].languageTag
+  ).split('-');
+  const isPortuguese = (choice === 'device' ? language : choice) === 'pt';
+  const english = more.includes('US') ? 'en' : 'en-gb';
   moment.locale(isPortuguese ? 'pt' : english);
 
   const tag = isPortuguese ? 'pt-PT' : 'en';

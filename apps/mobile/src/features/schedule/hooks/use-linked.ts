@@ -30,8 +30,8 @@ export function useLinked<E extends Endpoint>({ path }: E, token: string): Linke
   }, [path, token]);
 
   useEffect(() => {
+    if (isLooking || latest.current === 0) refetch();
     if (!isLooking) return;
-    refetch();
     const timer = setInterval(refetch, REREAD_MS);
     return () => clearInterval(timer);
   }, [isLooking, refetch]);

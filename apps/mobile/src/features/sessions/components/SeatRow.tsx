@@ -18,9 +18,9 @@ import {
   TextField,
 } from '@/components';
 import { radius, space } from '@/constants/theme';
-import { colouredStyles } from '@/services/colours';
 import { formatNumber } from '@/i18n/format';
 import { problemText } from '@/i18n/problem-text';
+import { colouredStyles } from '@/services/colours';
 import type { Seat } from '../services/draft';
 import { toggleSeat, toggleWinner } from '../services/seating';
 import { NEEDS_SIGN_KEY, SCORE_KEYBOARD, SignKey } from './ScoreKeys';
@@ -66,7 +66,7 @@ export function SeatRow({
   const sum = isSum && `${terms.replace(/(\d)\s*([+-])\s*/g, '$1 $2 ')} = ${formatNumber(score)}`;
   const remarks = [sum, isBest && t('sessions.bestScore')].filter(Boolean);
   return (
-    <Column gap="none">
+    <Column gap="none" testID="seat">
       <Row gap="tight">
         <TeamBadge seat={seat} reseat={reseat} />
         <Text variant="strong" fill style={Boolean(seat.team) && styles.besideBadge}>

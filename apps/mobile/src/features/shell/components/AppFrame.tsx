@@ -7,7 +7,7 @@ import { Provider } from 'react-redux';
 import { TapShield, Toasts } from '@/components';
 import { COLUMN_WIDTH } from '@/constants/theme';
 import { applyLanguage } from '@/i18n';
-import { prepareOfflineStart } from '@/services/install';
+import { prepareOfflineStart, watchForInstalling } from '@/services/install';
 import { resumeSignIn } from '@/services/sign-in';
 import { store } from '@/store';
 import { useFontsLoaded } from '../hooks/use-fonts-loaded';
@@ -23,6 +23,7 @@ store.subscribe(() => {
   if (chosen !== language) applyLanguage((language = chosen));
 });
 
+watchForInstalling();
 const resumed = resumeSignIn();
 
 /** Everything around the screens. The splash screen stays until the fonts and the stored sign-in are in. */
