@@ -70,7 +70,9 @@ describe.skipIf(!process.env.TEST_DATABASE_URL)('two processes on one PostgreSQL
     );
 
     const clean = replay(
-      history.flat().map((body, seq) => ({ ...body, seq, playedAt: Date.parse(body.playedAt) })),
+      history
+        .flat()
+        .map((body, seq) => ({ ...body, seq, counted: true, playedAt: Date.parse(body.playedAt) })),
     );
     for (const writer of writers) {
       const { items } = await writer.get(`${group.path}/leaderboard`);

@@ -53,7 +53,11 @@ export function GroupTabs(): ReactElement {
           tabBarLabelPosition: 'below-icon',
           tabBarAllowFontScaling: false,
           tabBarLabelStyle: typography.tab,
-          tabBarBadgeStyle: { backgroundColor: tones.error, color: tones.inverse },
+          tabBarBadgeStyle: {
+            fontFamily: typography.tab.fontFamily,
+            backgroundColor: tones.error,
+            color: tones.inverse,
+          },
           tabBarStyle: { height: 56 + bottom, borderTopColor: palette.hairline },
           // Sized by their labels, six tabs fit 360 px. With the library's `flex: 1`, Yoga would ignore the basis.
           tabBarItemStyle: { flex: -1, flexGrow: 1, flexShrink: 0, flexBasis: 'auto', minWidth: 48 },
