@@ -20,7 +20,8 @@ export function authorization(token = bearerToken.get()): Record<string, string>
 
 const client = create({
   timeout: 15_000,
-  validateStatus: null,
+  validateStatus: null, // We use no cookies, and looking for this one holds each request until the browser has drawn.
+  withXSRFToken: false,
 });
 
 /** The answer's body. A `token` of one's own goes with the `server` that gave it. Rejects with a `Failure`. */

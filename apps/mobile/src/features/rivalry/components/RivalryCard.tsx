@@ -1,6 +1,7 @@
 import { pathTo, RIVALRY_MIN_SESSIONS } from '@tracker/rules';
 import type { PlayerTag, Rivalry } from '@tracker/rules';
 import { router } from 'expo-router';
+import { memo } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Avatar, Card, Column, Hint, Icon, OddsLabel, Row, Text } from '@/components';
@@ -69,7 +70,11 @@ export function RivalryCard({ rivalry }: { rivalry: Rivalry }): ReactElement {
   );
 }
 
-export function TopRivalryCard({ rivalry }: { rivalry: Rivalry | null }): ReactElement {
+export const TopRivalryCard = memo(function TopRivalryCard({
+  rivalry,
+}: {
+  rivalry: Rivalry | null;
+}): ReactElement {
   const { t } = useTranslation();
   const groupId = useGroup().id;
   return (
@@ -87,4 +92,4 @@ export function TopRivalryCard({ rivalry }: { rivalry: Rivalry | null }): ReactE
       )}
     </Card>
   );
-}
+});

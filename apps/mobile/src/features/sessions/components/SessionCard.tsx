@@ -1,5 +1,6 @@
 import { hasTeams, pathTo, sidesOf, winnersOf } from '@tracker/rules';
 import { router } from 'expo-router';
+import { memo } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip, Column, Hint, Icon, Row, Strip, Text, Tile } from '@/components';
@@ -50,7 +51,7 @@ interface BriefProps {
 }
 
 /** A result in brief: game, date, winners and scores. */
-export function SessionBrief({ session, isUnderNight }: BriefProps): ReactElement {
+export const SessionBrief = memo(function SessionBrief({ session, isUnderNight }: BriefProps): ReactElement {
   const { t } = useTranslation();
   const { gameName, playedAt, results } = session;
   const winners = winnersOf(results);
@@ -87,10 +88,10 @@ export function SessionBrief({ session, isUnderNight }: BriefProps): ReactElemen
           )}
           <SessionChips session={session} />
         </Row>
-      </Column>
+      </Column>{' '}
     </Row>
   );
-}
+});
 
 /** One that is still in the outbox opens in the form. */
 export function useOpenSession(): (sessionId: string, isWaiting?: boolean) => void {

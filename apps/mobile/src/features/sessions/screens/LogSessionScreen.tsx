@@ -85,6 +85,8 @@ function LogForm({ recent }: { recent: SessionSummary[] }): ReactElement {
       }),
     );
     isSaved.current = true;
+    // Lets the request leave before the next screen is drawn, so that the others at the table see it sooner.
+    await new Promise((resolve) => setTimeout(resolve));
 
     router.dismissTo(pathTo('sessions', { groupId: group.id }));
   }

@@ -1,4 +1,5 @@
 import type { LeaderboardRow } from '@tracker/rules';
+import { memo } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Avatar, Column, Row, Text } from '@/components';
@@ -14,7 +15,7 @@ const STEPS = [
 const MOST_ON_A_STEP = 2;
 
 /** The first three places. Players who tie share a step. */
-export function Podium({ rows }: { rows: LeaderboardRow[] }): ReactElement {
+export const Podium = memo(function Podium({ rows }: { rows: LeaderboardRow[] }): ReactElement {
   const { t } = useTranslation();
   const { palette } = useColours();
 
@@ -61,4 +62,4 @@ export function Podium({ rows }: { rows: LeaderboardRow[] }): ReactElement {
       })}
     </Row>
   );
-}
+});

@@ -1,4 +1,5 @@
 import type { LeaderboardRow } from '@tracker/rules';
+import { memo } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -45,7 +46,13 @@ function FormDots({ form }: { form: boolean[] }): ReactElement | null {
   );
 }
 
-export function StandingRow({ row, isMe }: { row: LeaderboardRow; isMe: boolean }): ReactElement {
+export const StandingRow = memo(function StandingRow({
+  row,
+  isMe,
+}: {
+  row: LeaderboardRow;
+  isMe: boolean;
+}): ReactElement {
   const { t } = useTranslation();
   const { place, name, avatarUrl, plays, winRate, level, rating } = row;
 
@@ -73,7 +80,7 @@ export function StandingRow({ row, isMe }: { row: LeaderboardRow; isMe: boolean 
       </Column>
     </Row>
   );
-}
+});
 
 const useStyles = colouredStyles(({ tones }) => ({
   dots: { gap: 2, paddingVertical: 3 },
