@@ -46,47 +46,43 @@ function iconsIn(sourceFiles: string[]): [name: string, code: number][] {
   return Object.entries(glyphs).filter(([name]) => words.has(name));
 }
 
-/** Gives a finished web export small WOFF2 fonts, which load beside the script and never hold up a screen. */
+/** Gives a finished web export small WOFF2 fonts. */
 export async function addWebFonts(webRoot: string, sourceFiles: string[]): Promise<void> {
   mkdirSync(join(webRoot, 'assets/fonts'), { recursive: true });
-  const [preloads, faces]: [string[], string[]] = [[], []];
+  const faces: string[] = [];
 
-  async function addFace(family: string, file: string, characters: string, rules: string): Promise<string> {
+  async function addFace(family: string, file: string, characters: string, rules: string): Promise<void> {
     const font = await subsetFont(readFileSync(resolve(file)), characters, { targetFormat: 'woff2' });
     const path = `/assets/fonts/${family}.${createHash('sha256').update(font).digest('hex').slice(0, 12)}.woff2`;
     writeFileSync(join(webRoot, path), font);
     faces.push(`@font-face{font-family:"${family}";src:url(${path});${rules}}`);
-    return path;
   }
 
   for (const [family, file] of Object.entries(NUNITO)) {
     for (const ranges of [LATIN, FURTHER]) {
       const covered = ranges.map((range) => `U+${range.map((code) => code.toString(16)).join('-')}`).join();
-      const path = await addFace(
+      await addFace(
         family,
         `@expo-google-fonts/nunito/${file}`,
         charactersIn(ranges),
         `font-display:swap;unicode-range:${covered}`,
       );
-      if (ranges === LATIN) preloads.push(path);
     }
   }
   const icons = iconsIn(sourceFiles);
   const glyphs = String.fromCodePoint(...icons.map(([, code]) => code));
-  preloads.push(await addFace('Icons', `${ICONS}/Fonts/MaterialIcons.ttf`, glyphs, 'font-display:block'));
+  await addFace('Icons', `${ICONS}/Fonts/MaterialIcons.ttf`, glyphs, 'font-display:block');
   const iconRules = icons.map(
     ([name, code]) => `[data-icon="${name}"]::before{content:"\\${code.toString(16)}"}`,
   );
 
   const page = join(webRoot, 'index.html');
-  const links = preloads.map(
-    (path) => `<link rel="preload" as="font" type="font/woff2" crossorigin href="${path}">`,
-  );
+
   writeFileSync(
     page,
     readFileSync(page, 'utf8').replace(
       '</head>',
-      `${links.join('')}<style>${[...faces, ...iconRules].join('')}</style></head>`,
+      `<style>${[...faces, ...iconRules].join('')}</style></head>`,
     ),
   );
 }
