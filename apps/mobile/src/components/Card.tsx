@@ -50,7 +50,12 @@ export function Card({
       {title !== undefined && (
         <Row>
           {icon && <Icon name={icon} tone={tone} />}
-          <Text variant="heading" fill style={{ minWidth: '40%' }} {...(!onPress && { role: 'heading', 'aria-level': 2 })}>
+          <Text
+            variant="heading"
+            fill
+            style={{ minWidth: '40%' }}
+            {...(!onPress && { role: 'heading', 'aria-level': 2 })}
+          >
             {title}
           </Text>
           {aside}
