@@ -45,6 +45,14 @@ export default defineConfig([
       // tsc checks these, and much faster.
       'import/namespace': 'off',
       'import/named': 'off',
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector:
+            ":matches(JSXFragment, JSXElement[openingElement.name.name!='Text']) > JSXExpressionContainer > Literal[value=' ']",
+          message: 'On a phone, text can stand only inside Text.',
+        },
+      ],
       'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': [
         'error',

@@ -101,7 +101,6 @@ export function Confirmation(props: Omit<ConfirmProps, 'title'>): ReactElement {
   });
   return (
     <>
-      {' '}
       {message !== undefined && <Text>{message}</Text>}
       {children}
       <Notice tone="error">{confirm.problem}</Notice>
@@ -115,7 +114,7 @@ export function Confirmation(props: Omit<ConfirmProps, 'title'>): ReactElement {
           busy={confirm.isBusy}
           onPress={() => confirm.run()}
         />
-      </Row>{' '}
+      </Row>
     </>
   );
 }

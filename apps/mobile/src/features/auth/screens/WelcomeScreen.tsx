@@ -33,12 +33,11 @@ export function WelcomeScreen(): ReactElement {
           <ServerCard onDone={stopChoosing} onCancel={server === null ? undefined : stopChoosing} />
         ) : (
           <Column gap="cards">
-            {' '}
             <WaitingLink />
             <Button label={t('auth.signIn')} onPress={() => router.push('/sign-in')} />
             <Button look="accent" label={t('auth.signUp')} onPress={() => router.push('/sign-up')} />
             <Text variant="detail" tone="muted" align="center">
-              {t('auth.free')}{' '}
+              {t('auth.free')}
             </Text>
             {canChooseServer && (
               <Button

@@ -42,7 +42,7 @@ export function HeadingFields({ values, change }: HeadingProps): ReactElement {
             onChangeText={(text) => change({ [field]: text })}
           />
         );
-      })}{' '}
+      })}
     </>
   );
 }

@@ -96,7 +96,7 @@ export function PollOutcome({ poll, now }: PollProps): ReactElement | null {
         <Button
           label={t('schedule.poll.openEvent')}
           onPress={() => router.push(pathTo('event', { groupId: group.id, eventId }))}
-        />{' '}
+        />
       </PickedDate>
     );
   }

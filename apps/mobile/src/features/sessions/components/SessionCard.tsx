@@ -88,7 +88,7 @@ export const SessionBrief = memo(function SessionBrief({ session, isUnderNight }
           )}
           <SessionChips session={session} />
         </Row>
-      </Column>{' '}
+      </Column>
     </Row>
   );
 });

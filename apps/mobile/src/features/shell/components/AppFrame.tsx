@@ -48,7 +48,7 @@ export function AppFrame(): ReactElement | null {
             <Toasts />
           </View>
         </Themed>
-        <TapShield />{' '}
+        <TapShield />
       </Window>
     </Provider>
   );
