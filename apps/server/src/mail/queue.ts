@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { DAY_MS } from '@tracker/rules';
+import { lockUser } from '../database/lock-user';
 import type { Database, Row } from '../database/tables';
 
 export type QueuedMail = Row<'mail_queue'>;
@@ -49,12 +50,7 @@ export async function nextDueMail(db: Database, now: number): Promise<QueuedMail
 export function claimMail(db: Database, mail: QueuedMail, now: number): Promise<Row<'users'> | undefined> {
   return db.transaction().execute(async (trx) => {
     // Locked, so that two processes cannot both take the day's last place.
-    const user = await trx
-      .updateTable('users')
-      .set((row) => ({ created_at: row.ref('created_at') }))
-      .where('id', '=', mail.user_id)
-      .returningAll()
-      .executeTakeFirst();
+    const user = await lockUser(trx, mail.user_id);
     const today = await trx
       .selectFrom('mail_queue')
       .select('tried_at')

@@ -1,4 +1,5 @@
 import type { SignedIn } from '@tracker/rules';
+import { lockUser } from '../../database/lock-user';
 import type { Row } from '../../database/tables';
 import { announceRevocation } from '../../realtime/announce';
 import { Refusal } from '../../refusal';
@@ -6,7 +7,7 @@ import type { Services } from '../../services';
 import { mailLink } from './mails';
 import type { Addressee } from './mails';
 import { hashPassword, isPasswordOf } from './passwords';
-import { findUserByEmail, lockUser } from './queries';
+import { findUserByEmail } from './queries';
 import { findPendingHash } from './sign-ups';
 import { grantSignIn, revokeAllOf, spendToken } from './tokens';
 

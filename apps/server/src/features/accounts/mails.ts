@@ -1,11 +1,11 @@
 import { HOUR_MS, LANGUAGES, urlOf } from '@tracker/rules';
 import type { Language } from '@tracker/rules';
 import { z } from 'zod';
+import { lockUser } from '../../database/lock-user';
 import type { Database } from '../../database/tables';
 import { renderLetter } from '../../mail/letter';
 import { queueMail } from '../../mail/queue';
 import type { Services } from '../../services';
-import { lockUser } from './queries';
 import { issueToken, LIFETIME_MS } from './tokens';
 
 const mailKind = z.enum(['verify', 'reset', 'known']);

@@ -11,16 +11,6 @@ export function findUserByEmail(db: Database, email: string): Promise<Row<'users
   return db.selectFrom('users').selectAll().where('email', '=', email).executeTakeFirst();
 }
 
-/** Makes other writers to this account wait for the transaction. Undefined if it has been deleted. */
-export function lockUser(trx: Database, userId: string): Promise<Row<'users'> | undefined> {
-  return trx
-    .updateTable('users')
-    .set((row) => ({ created_at: row.ref('created_at') }))
-    .where('id', '=', userId)
-    .returningAll()
-    .executeTakeFirst();
-}
-
 export async function readAccount(db: Database, userId: string): Promise<Account> {
   const user = await db
     .selectFrom('users')

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { SignedIn } from '@tracker/rules';
+import { lockUser } from '../../database/lock-user';
 import type { Database } from '../../database/tables';
 import { hashToken } from '../../http/caller';
 import { Refusal } from '../../refusal';
@@ -7,7 +8,7 @@ import type { Services } from '../../services';
 import { mailLink, queueAccountMail } from './mails';
 import type { Addressee } from './mails';
 import { hashPassword, isPasswordOf } from './passwords';
-import { findUserByEmail, lockUser } from './queries';
+import { findUserByEmail } from './queries';
 import { grantSignIn, revokeAllOf, spendToken } from './tokens';
 
 /** Each one costs a password check on every failed sign-in. */

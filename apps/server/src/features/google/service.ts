@@ -1,7 +1,7 @@
-import { createHash, randomBytes } from 'node:crypto';
+import { createHash } from 'node:crypto';
 import { APP_SCHEME, GOOGLE_RETURN_PATH } from '@tracker/rules';
 import type { GoogleReturnTarget, SignedIn } from '@tracker/rules';
-import { hashToken } from '../../http/caller';
+import { hashToken, newToken } from '../../http/caller';
 import { toRefusal } from '../../http/errors';
 import { refuse } from '../../refusal';
 import type { Services } from '../../services';
@@ -36,7 +36,7 @@ export async function startAttempt(
 
 function issueCode({ db, now }: Services, identity: GoogleIdentity, appChallenge: string): Promise<string> {
   return db.transaction().execute(async (trx) => {
-    const code = randomBytes(32).toString('base64url');
+    const code = newToken();
     await trx
       .insertInto('google_codes')
       .values({

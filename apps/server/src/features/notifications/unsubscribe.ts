@@ -1,6 +1,6 @@
 import { MAILED_KINDS, notificationsApi, urlOf } from '@tracker/rules';
 import type { MailedKind } from '@tracker/rules';
-import type { Database } from '../../database/tables';
+import type { Database, Row } from '../../database/tables';
 import { newToken } from '../../http/caller';
 import type { Mail } from '../../mail/mailer';
 import { Refusal, refuse } from '../../refusal';
@@ -12,19 +12,24 @@ export function unsubscribePage({ publicUrl }: Services, key: string, kind?: Mai
   return `${publicUrl()}/unsubscribe#${new URLSearchParams({ key, ...(kind && { kind }) })}`;
 }
 
-/** A page for the reader, and RFC 8058's headers for their mail program's own button. */
-export async function waysToUnsubscribe(
-  services: Services,
-  userId: string,
-  kind: MailedKind,
-): Promise<{ page: string; headers: Mail['headers'] }> {
-  const user = await services.db
+/** If another process has just made one, that one stays. */
+async function makeKey(db: Database, userId: string): Promise<string> {
+  const user = await db
     .updateTable('users')
     .set((row) => ({ unsubscribe_key: row.fn.coalesce('unsubscribe_key', row.val(newToken())) }))
     .where('id', '=', userId)
     .returning('unsubscribe_key')
     .executeTakeFirstOrThrow();
-  const key = String(user.unsubscribe_key);
+  return String(user.unsubscribe_key);
+}
+
+/** A page for the reader, and RFC 8058's headers for their mail program's own button. */
+export async function waysToUnsubscribe(
+  services: Services,
+  user: Row<'users'>,
+  kind: MailedKind,
+): Promise<{ page: string; headers: Mail['headers'] }> {
+  const key = user.unsubscribe_key ?? (await makeKey(services.db, user.id));
   const oneClick = `${services.publicUrl()}/api${urlOf(notificationsApi.unsubscribe, { query: { key } })}`;
   return {
     page: unsubscribePage(services, key, kind),

@@ -1,9 +1,9 @@
 import { DAY_MS, MAX_AGENDA_ITEMS, scheduleApi, urlOf } from '@tracker/rules';
+import { lockUser } from '../../database/lock-user';
 import type { Database } from '../../database/tables';
 import { hashToken } from '../../http/caller';
 import type { Feature } from '../../http/router';
 import { refuse } from '../../refusal';
-import { lockUser } from '../accounts/queries';
 import { issueToken } from '../accounts/tokens';
 import { toCalendarFile } from './calendar-file';
 import { linkToEvent } from './event-views';

@@ -155,7 +155,7 @@ export function composeScheduleMail(services: Services): void {
     const token = await issueLink(db, member, isPoll ? 'poll_id' : 'event_id', subjectId);
     const answerUrl = `${publicUrl()}/${isPoll ? 'vote' : 'reply'}#token=${token}`;
     const appUrl = publicUrl() + pathOfNotice(notice);
-    const { page, headers } = await waysToUnsubscribe(services, user.id, kind);
+    const { page, headers } = await waysToUnsubscribe(services, user, kind);
     const { action, dates, closesAt, event } = matter;
     if (closesAt) facts.push(`${words.closes}: ${when(toInstant(closesAt))}`);
     const letter = renderLetter({

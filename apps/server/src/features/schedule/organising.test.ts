@@ -123,3 +123,25 @@ describe('the calendar feed', () => {
     expect(await read(url)).toBe(404);
   });
 });
+
+it('ends the same when each new action comes twice at once, as from two devices or after a lost answer', async () => {
+  const group = await createScheduleGroup(site, { guests: ['Zoë'] });
+  const { Ana, players } = group;
+  const twice = (act) => Promise.all([act(), act()]);
+  const poll = await group.startPoll(Ana);
+  await twice(() => Ana.delete(`${poll.path}/options/${poll.optionIds[2]}`));
+  await twice(() => Ana.patch(poll.path, { title: 'April' }));
+  expect((await Ana.get(poll.path)).options).toHaveLength(2);
+  expect(await group.told('poll_changed')).toEqual([0, 2, 2]);
+
+  const event = await group.makeEvent(Ana);
+  for (const name of ['Zoë', 'Ben'])
+    await twice(() => Ana.put(`${event.path}/replies/${players[name]}`, { answer: 'yes' }));
+  await twice(() => Ana.patch(event.path, { durationMin: 60 }));
+  expect(await Ana.get(event.path)).toMatchObject({ going: 3, durationMin: 60 });
+  expect(await group.told('event_changed')).toEqual([0, 1, 1]);
+
+  const feeds = await twice(() => Ana.post('/account/calendar'));
+  const statuses = await Promise.all(feeds.map(async ({ url }) => (await fetch(url)).status));
+  expect(statuses.sort()).toEqual([200, 404]);
+});
