@@ -287,3 +287,19 @@ test('the grid shows 10 dates and 30 members within 360 px', async ({ site, open
   );
   expect(overflowing).toEqual([]);
 });
+
+test('an outsider who is already signed in is asked for the code too', async ({ site, open }) => {
+  const group = await createScheduleGroup(site);
+  const [poll, event] = [await group.startPoll(group.Ana), await group.makeEvent(group.Ana)];
+  for (const [link, question] of [
+    [poll.link, 'Which dates suit you?'],
+    [event.link, 'Are you coming?'],
+  ]) {
+    const page = await open(await site.signUp('Eve'), link);
+    await page.waitForLoadState('networkidle');
+    await field(page, 'Invite code').fill(group.inviteCode, { timeout: 6000 });
+    await button(page, 'Join').click();
+    await expect(shown(page, question)).toBeVisible({ timeout: 6000 });
+    await expect(page).toHaveURL(link);
+  }
+});

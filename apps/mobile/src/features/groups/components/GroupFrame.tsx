@@ -1,6 +1,6 @@
 import { gamesApi, groupsApi, playersApi, sharedPageOf } from '@tracker/rules';
 import { Stack, useLocalSearchParams, usePathname } from 'expo-router';
-import { useMemo } from 'react';
+import { useMemo, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { CoversContext, Loaded, Screen, Text } from '@/components';
@@ -13,7 +13,10 @@ export function GroupFrame(): ReactElement {
   const { t } = useTranslation();
   const { groupId } = useLocalSearchParams<{ groupId: string }>();
   const read = useRead(groupsApi.getGroup, { groupId });
-  const sharedPage = sharedPageOf(usePathname());
+  // Kept, since the router drops the rest of the address while the screens below are not drawn.
+  const pageInAddress = sharedPageOf(usePathname());
+  const [sharedPage, setSharedPage] = useState(pageInAddress);
+  if (pageInAddress && pageInAddress !== sharedPage) setSharedPage(pageInAddress);
   // Logging offline needs these two, whichever screens were opened before the signal went.
   useRead(playersApi.listPlayers, { groupId });
   const games = useRead(gamesApi.listGames, { groupId }).data;
